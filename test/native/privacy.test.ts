@@ -17,6 +17,15 @@ test.each(["Ripen", "RipenWidget"])(
   },
 );
 
+test("iOS returns the stored data to device backups when the user leaves the app", () => {
+  expect(read("ios/Ripen/SceneDelegate.swift")).toMatch(
+    /func sceneWillResignActive.+\s+DeviceBackup\.includeStoredData\(\)/,
+  );
+  expect(read("ios/Ripen/DeviceBackup.swift")).toContain(
+    "isExcludedFromBackup = false",
+  );
+});
+
 test("the Android release has no network permission", () => {
   expect(
     readXml("android/app/src/release/AndroidManifest.xml").manifest[

@@ -10,7 +10,7 @@ export const legal = {
       },
       device: {
         heading: "On your device",
-        text: "Labels, sessions, records and settings are stored on this device. On an iPhone or iPad, the system’s own device backup may include them if you have it turned on. On Android they are left out of cloud backups, and move only in a direct transfer to a new phone.",
+        text: "Labels, sessions, records and settings are stored on this device. On an iPhone or iPad they are part of the device’s own backup, if you keep one in iCloud or on a computer, and move with it to a new device. On Android they are left out of cloud backups, and move only in a direct transfer to a new phone.",
       },
       cloud: {
         heading: "In your iCloud",
@@ -26,7 +26,7 @@ export const legal = {
       },
       deletion: {
         heading: "Deleting your data",
-        text: "Settings can delete the data on this device, and the copy in iCloud, at any time. Neither can be undone.",
+        text: "Settings can delete the data on this device, and the copy in iCloud, at any time. Neither can be undone, and neither changes a backup made earlier.",
       },
     },
   },

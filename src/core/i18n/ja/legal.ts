@@ -13,7 +13,7 @@ export const legal: Translation<typeof en.legal> = {
       },
       device: {
         heading: "端末内のデータ",
-        text: "ラベル、セッション、記録、設定はこの端末に保存されます。iPhoneとiPadでは、OSのバックアップがオンであればその対象になることがあります。Androidではクラウドへのバックアップから除外され、新しい端末への直接転送でのみ移行されます。",
+        text: "ラベル、セッション、記録、設定はこの端末に保存されます。iPhoneとiPadでは、iCloudやコンピュータに端末のバックアップを作成するとそこに含まれ、新しい端末にも引き継がれます。Androidではクラウドへのバックアップから除外され、新しい端末への直接転送でのみ移行されます。",
       },
       cloud: {
         heading: "iCloud上のデータ",
@@ -29,7 +29,7 @@ export const legal: Translation<typeof en.legal> = {
       },
       deletion: {
         heading: "データの削除",
-        text: "端末のデータとiCloudのコピーは、設定からいつでも削除できます。どちらも元には戻せません。",
+        text: "端末のデータとiCloudのコピーは、設定からいつでも削除できます。どちらも元には戻せません。作成済みのバックアップは変更されません。",
       },
     },
   },
