@@ -66,6 +66,12 @@ test("every class in the manifest exists", () => {
   }
 });
 
+test("the dial is sized for the padding that the widgets have", () => {
+  expect(captures(kotlin, /PADDING_DP = (\d+)/)).toEqual(
+    captures(xml, /"android:padding">(\d+)dp/),
+  );
+});
+
 test("every text has its Japanese", () => {
   const namesIn = (folder) =>
     readXml(`${ANDROID}/res/${folder}/strings.xml`)
