@@ -1,4 +1,5 @@
 import { createAlerts } from "../../../src/core/platform/device/alerts";
+import { HOUR_MS } from "../../../src/core/time/units";
 import { createNotifeeDouble, enums } from "./notifeeDouble";
 
 const {
@@ -110,6 +111,14 @@ describe.each(["ios", "android"])("on %s", (os) => {
     clock.time = focusEnd.at;
     await apply([]);
     expect(titles(pending())).toEqual(["Done"]);
+  });
+
+  test("an alert that the system lost is cancelled, so that it cannot ring days later", async () => {
+    const { apply, pending, clock } = await allowedPhone(os);
+    await apply([focusEnd, breakEnd]);
+    clock.time = breakEnd.at + HOUR_MS;
+    await apply([]);
+    expect(titles(pending())).toEqual(["Over"]);
   });
 
   test("the next session's alert does not replace one that is due", async () => {

@@ -1,4 +1,4 @@
-import { SECOND_MS } from "../../../time/units";
+import { HOUR_MS, SECOND_MS } from "../../../time/units";
 import type { ScheduledAlert, TimerKind } from "../../alerts";
 import type { AlertTools } from "./AlertTools";
 import { ALERT_CHANNEL, ANDROID_BASICS } from "./android";
@@ -11,6 +11,15 @@ function notificationId({ id, at }: ScheduledAlert): string {
 /** NaN for a notification that is no alert. */
 function dueAt(id: string): number {
   return Number(id.split("@")[1]);
+}
+
+/**
+ * An inexact alarm may be an hour late. Past that the system has lost it, as after
+ * a forced stop, and Notifee would ring it at the next reboot.
+ */
+function isAboutToRing(id: string, now: number): boolean {
+  const lateMs = now - dueAt(id);
+  return lateMs >= 0 && lateMs <= HOUR_MS;
 }
 
 function schedule(
@@ -68,7 +77,7 @@ export async function applyScheduled(
   const wanted = isAllowed ? alerts.filter(({ at }) => at > now) : [];
   const wantedIds = wanted.map(notificationId);
   const unwantedIds = pendingIds.filter(
-    (id) => dueAt(id) > now && !wantedIds.includes(id),
+    (id) => !wantedIds.includes(id) && !isAboutToRing(id, now),
   );
   // A new alert clears those that have rung, or a day of sessions would fill the shade.
   const outdatedIds = wantedIds.some((id) => !pendingIds.includes(id))
