@@ -18,7 +18,7 @@ function Drawing({
   ripeness,
   size,
 }: FruitLook & { size: number }): ReactNode {
-  const skinId = `skin${useId().replace(/\W/g, "")}`;
+  const skinId = useId();
   const outline = FRUIT_OUTLINES[fruit];
   const skin = skinAt(fruit, ripeness);
   return (

@@ -3,16 +3,7 @@ import {
   LABEL_COLORS,
   type LabelColorName,
 } from "../labels/palette";
-import {
-  colorDistance,
-  hexOf,
-  legibleOn,
-  mixColors,
-  TEXT_CONTRAST,
-  toneOf,
-} from "../theme/color";
-import { darkScheme, lightScheme } from "../theme/schemes";
-import { clamp } from "../util/numbers";
+import { colorDistance, hexOf, mixColors, toneOf } from "../theme/color";
 
 /** Each fruit's skin from green to ripe. Every way leads through yellow or blush. */
 const SKIN_STOPS = {
@@ -78,41 +69,4 @@ export function skinAt(fruit: Fruit, ripeness: number): Skin {
     base,
     shadow: hexOf({ l: l - 0.13, c: c * 1.05, h: warmedHue(h, 14) }),
   };
-}
-
-/** From the top of the screen down. The bottom is as ripe as the fruit, and the top trails it. */
-const BACKDROP_STOPS = [
-  { lag: 0.16, light: { l: 0.95, c: 0.045 }, dark: { l: 0.19, c: 0.025 } },
-  { lag: 0.11, light: { l: 0.91, c: 0.08 }, dark: { l: 0.23, c: 0.045 } },
-  { lag: 0.05, light: { l: 0.85, c: 0.12 }, dark: { l: 0.32, c: 0.085 } },
-  { lag: 0, light: { l: 0.74, c: 0.17 }, dark: { l: 0.47, c: 0.15 } },
-];
-
-/** A yellow fruit lifts its gradient as far as this, since a duller yellow is khaki. */
-const PALEST = 0.96;
-
-const OLIVE_HUE = 113;
-
-/** In the dark, every hue near yellow is olive. This hurries past them, from green to amber. */
-function hueBesideOlive(hue: number): number {
-  const offset = hue - OLIVE_HUE;
-  const nearness = Math.max(0, 1 - Math.abs(offset) / 55);
-  return hue + Math.tanh(offset / 2) * nearness * (offset < 0 ? 42 : 22);
-}
-
-/** The running screen's gradient. The theme's text colour is legible on all of it. */
-export function backdropAt(
-  fruit: Fruit,
-  ripeness: number,
-  isDark: boolean,
-): string[] {
-  const ink = (isDark ? darkScheme : lightScheme).onSurface;
-  return BACKDROP_STOPS.map(({ lag, light, dark }) => {
-    const { l, h } = toneOf(mixColors(SKIN_STOPS[fruit], ripeness - lag));
-    const tone = isDark
-      ? { ...dark, h: hueBesideOlive(h) }
-      : { ...light, l: clamp(l + lag, light.l, PALEST), h };
-    // The margin covers the colours between two stops.
-    return legibleOn(hexOf(tone), [ink], TEXT_CONTRAST + 0.5);
-  });
 }

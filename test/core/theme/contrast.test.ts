@@ -1,6 +1,7 @@
 import { wcagContrast } from "culori/fn";
 
-import { backdropAt, fruitFor, skinAt } from "../../../src/core/focus/fruits";
+import { backdropAt } from "../../../src/core/focus/backdrop";
+import { fruitFor, skinAt } from "../../../src/core/focus/fruits";
 import { LABEL_COLORS } from "../../../src/core/labels/palette";
 import { DIGIT_THEMES } from "../../../src/core/stopwatch/digitThemes";
 import {
@@ -32,7 +33,7 @@ test.each(fruits)(
       [true, darkScheme],
     ] as const) {
       const colors = moments
-        .map((ripeness) => backdropAt(fruit, ripeness, isDark))
+        .map((ripeness) => backdropAt(fruit, ripeness, isDark).sky)
         .flatMap((stops) =>
           range(0, 7).map((step) => mixColors(stops, step / 6)),
         );
@@ -47,6 +48,13 @@ test.each(fruits)("the %s starts green and never turns grey", (fruit) => {
   const tones = moments.map((ripeness) => toneOf(skinAt(fruit, ripeness).base));
   expect(Math.abs(tones[0].h - 138)).toBeLessThan(10);
   expect(Math.min(...tones.map(({ c }) => c))).toBeGreaterThan(0.07);
+});
+
+test.each(fruits)("the %s's dark sky is never olive or brown", (fruit) => {
+  const hues = moments
+    .flatMap((ripeness) => backdropAt(fruit, ripeness, true).sky)
+    .map((color) => toneOf(color).h);
+  expect(hues.filter((hue) => hue > 48 && hue < 135)).toEqual([]);
 });
 
 test("eight digit themes, half of them free, are legible in light and dark", () => {

@@ -2,10 +2,10 @@ import { type ReactNode, useContext, useRef } from "react";
 import { useTranslation } from "react-i18next";
 import { type GestureResponderEvent, StyleSheet, View } from "react-native";
 import { useTheme } from "react-native-paper";
-import Svg, { Defs, LinearGradient, Rect, Stop } from "react-native-svg";
 
 import { Caption } from "../../../components/Caption";
 import { ScrollLockContext } from "../../../components/FormScroller";
+import { GradientFill } from "../../../components/GradientFill";
 import { hexOf, type Tone } from "../../../core/theme/color";
 import { radius, sizes } from "../../../core/theme/tokens";
 import { clamp, range } from "../../../core/util/numbers";
@@ -85,25 +85,14 @@ export function ToneSlider({
         style={styles.slider}
       >
         <View style={styles.track}>
-          <Svg width="100%" height={TRACK_HEIGHT}>
-            <Defs>
-              <LinearGradient id={`tone-${channel}`}>
-                {range(0, GRADIENT_STEPS + 1).map((step) => (
-                  <Stop
-                    key={step}
-                    offset={step / GRADIENT_STEPS}
-                    stopColor={hexOf(toneAt(step / GRADIENT_STEPS))}
-                  />
-                ))}
-              </LinearGradient>
-            </Defs>
-            <Rect
-              width="100%"
-              height={TRACK_HEIGHT}
-              rx={TRACK_HEIGHT / 2}
-              fill={`url(#tone-${channel})`}
+          <View style={styles.spectrum}>
+            <GradientFill
+              direction="right"
+              colors={range(0, GRADIENT_STEPS + 1).map((step) =>
+                hexOf(toneAt(step / GRADIENT_STEPS)),
+              )}
             />
-          </Svg>
+          </View>
           <View
             style={[
               styles.thumb,
@@ -127,6 +116,11 @@ const styles = StyleSheet.create({
     pointerEvents: "box-only",
   },
   track: { justifyContent: "center", marginHorizontal: THUMB_SIZE / 2 },
+  spectrum: {
+    height: TRACK_HEIGHT,
+    borderRadius: radius.pill,
+    overflow: "hidden",
+  },
   thumb: {
     position: "absolute",
     width: THUMB_SIZE,

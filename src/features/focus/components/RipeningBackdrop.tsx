@@ -1,43 +1,41 @@
 import { memo, type ReactNode } from "react";
-import { View } from "react-native";
+import { StyleSheet, View } from "react-native";
 import { useTheme } from "react-native-paper";
-import Svg, { Defs, LinearGradient, Rect, Stop } from "react-native-svg";
 
 import type { FruitLook } from "../../../components/fruit/FruitDrawing";
+import { GradientFill } from "../../../components/GradientFill";
 import { layout } from "../../../components/layout";
-import { backdropAt } from "../../../core/focus/fruits";
+import { backdropAt } from "../../../core/focus/backdrop";
+import { sizes, spacing } from "../../../core/theme/tokens";
+import { useIsWide } from "../../../hooks/useIsWide";
 import { useRipening } from "../hooks/useRipening";
 
-function Gradient({ fruit, ripeness }: FruitLook): ReactNode {
-  const stops = backdropAt(fruit, ripeness, useTheme().dark);
+function Sky({ fruit, ripeness }: FruitLook): ReactNode {
+  const { sky, horizon } = backdropAt(fruit, ripeness, useTheme().dark);
+  const isWide = useIsWide();
   return (
     <View aria-hidden testID="focus-backdrop" style={layout.overlay}>
-      <Svg
-        width="100%"
-        height="100%"
-        viewBox="0 0 100 100"
-        preserveAspectRatio="none"
-      >
-        <Defs>
-          <LinearGradient id="ripening" x1={0} y1={0} x2={0} y2={1}>
-            {stops.map((color, index) => (
-              <Stop
-                key={index}
-                offset={index / (stops.length - 1)}
-                stopColor={color}
-              />
-            ))}
-          </LinearGradient>
-        </Defs>
-        <Rect width={100} height={100} fill="url(#ripening)" />
-      </Svg>
+      <View style={layout.fill}>
+        <GradientFill direction="down" colors={sky} />
+      </View>
+      {horizon && (
+        <View style={[styles.horizon, isWide && styles.lowHorizon]}>
+          <GradientFill direction="down" colors={horizon} />
+        </View>
+      )}
     </View>
   );
 }
 
-const SteadyGradient = memo(Gradient);
+const SteadySky = memo(Sky);
 
 export function RipeningBackdrop(): ReactNode {
   const { fruit, ripeness } = useRipening();
-  return <SteadyGradient fruit={fruit} ripeness={ripeness} />;
+  return <SteadySky fruit={fruit} ripeness={ripeness} />;
 }
+
+const styles = StyleSheet.create({
+  // As high as the controls, so that it stays below the digits. The overlap hides a seam.
+  horizon: { height: 2 * (sizes.mainAction + spacing.md), marginTop: -1 },
+  lowHorizon: { height: spacing.xl },
+});

@@ -2,7 +2,7 @@ import { useAtomValue, useSetAtom } from "jotai";
 import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
-import { Text } from "react-native-paper";
+import { Text, useTheme } from "react-native-paper";
 
 import { deviceRevisionAtom, servicesAtom } from "../../../atoms/device";
 import { endFocusAtom, setFocusPausedAtom } from "../../../atoms/focus";
@@ -10,7 +10,7 @@ import type { Size } from "../../../components/FitBox";
 import { layout } from "../../../components/layout";
 import { PillButton } from "../../../components/PillButton";
 import { focusEndMs, isPaused } from "../../../core/focus/timer";
-import { sizes } from "../../../core/theme/tokens";
+import { radius, sizes, spacing } from "../../../core/theme/tokens";
 import { wallTimeIn } from "../../../core/time/days";
 import { useFormats } from "../../../hooks/useFormats";
 import type { RunningFocus } from "../../../models/FocusTimer";
@@ -26,6 +26,7 @@ function RipeningFruit(size: Size): ReactNode {
 
 export function RunningView({ running }: { running: RunningFocus }): ReactNode {
   const { t } = useTranslation();
+  const { colors, dark } = useTheme();
   const formats = useFormats();
   const { clock } = useAtomValue(servicesAtom);
   const end = useSetAtom(endFocusAtom);
@@ -61,11 +62,16 @@ export function RunningView({ running }: { running: RunningFocus }): ReactNode {
             />
           </View>
           <View style={[layout.center, styles.status]}>
-            <Text variant="titleMedium">
-              {paused
-                ? t("focus.paused")
-                : t("focus.endsAt", { time: endTime })}
-            </Text>
+            {/* In the dark it sits on the bright horizon, and needs a ground of its own. */}
+            <View
+              style={[styles.tag, dark && { backgroundColor: colors.backdrop }]}
+            >
+              <Text variant="titleMedium" style={layout.centerText}>
+                {paused
+                  ? t("focus.paused")
+                  : t("focus.endsAt", { time: endTime })}
+              </Text>
+            </View>
           </View>
         </>
       }
@@ -75,5 +81,10 @@ export function RunningView({ running }: { running: RunningFocus }): ReactNode {
 
 const styles = StyleSheet.create({
   // It takes START's place, so that the second tap of a double tap lands on nothing.
-  status: { minHeight: sizes.mainAction },
+  status: { minHeight: sizes.mainAction, paddingTop: spacing.sm },
+  tag: {
+    paddingVertical: spacing.xs,
+    paddingHorizontal: spacing.base,
+    borderRadius: radius.pill,
+  },
 });
