@@ -38,7 +38,8 @@ export interface LaunchData {
 }
 
 /** What an unreadable entry was part of. An "index" is rebuilt, so nothing is lost. */
-export type DamagedPart = keyof Documents | EntryKind | "tombstones" | "index";
+export type DamagedPart =
+  keyof Documents | EntryKind | "tombstones" | "parcel" | "index";
 
 export class NewerFormatError extends Error {}
 

@@ -1,14 +1,8 @@
-import type { AsyncStorage } from "@react-native-async-storage/async-storage";
 import type * as v from "valibot";
 
-import { chunk } from "../util/collections";
 import { parseJsonAs } from "../util/json";
 import type { DamagedPart } from "./Repository";
-
-export type RowStore = Pick<
-  AsyncStorage,
-  "getMany" | "setMany" | "removeMany" | "getAllKeys"
->;
+import { REMOVED, type RowStore } from "./rowStore";
 
 export interface DamagedEntry {
   part: DamagedPart;
@@ -17,12 +11,6 @@ export interface DamagedEntry {
 }
 
 export const SET_ASIDE_PREFIX = "aside/";
-
-// setMany is atomic but cannot remove, so a removed row is first written as empty.
-const REMOVED = "";
-
-/** Older SQLite takes at most 999 values in one statement. */
-const KEYS_PER_REMOVAL = 500;
 
 /** Reads rows and collects writes, to store them all in one atomic step. */
 export class Transaction {
@@ -86,10 +74,8 @@ export class Transaction {
     const removed = [...this.staged.keys()].filter(
       (key) => this.staged.get(key) === REMOVED,
     );
-    for (const keys of chunk(removed, KEYS_PER_REMOVAL)) {
-      // The change is already stored: a row left behind is empty, and reads as absent.
-      await this.store.removeMany(keys).catch(() => undefined);
-    }
+    // The change is already stored: a row left behind is empty, and reads as absent.
+    await this.store.removeMany(removed).catch(() => undefined);
   }
 
   private async stageDamaged(): Promise<void> {

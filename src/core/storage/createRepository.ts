@@ -13,6 +13,7 @@ import {
   reviseRecords,
 } from "./recordRows";
 import type { Change, DamagedPart, Repository } from "./Repository";
+import { type RowStore, withoutKeyLimit } from "./rowStore";
 import {
   listMonths,
   readDigests,
@@ -23,7 +24,6 @@ import {
 import { readTombstones, TOMBSTONES_PREFIX } from "./tombstoneRows";
 import {
   type DamagedEntry,
-  type RowStore,
   SET_ASIDE_PREFIX,
   Transaction,
 } from "./Transaction";
@@ -102,7 +102,8 @@ async function readEntries(
   return data;
 }
 
-export function createRepository(store: RowStore): Repository {
+export function createRepository(database: RowStore): Repository {
+  const store = withoutKeyLimit(database);
   const enqueue = createQueue();
   const damage = createEmitter<DamagedPart>();
   let notYetSetAside = new Map<string, DamagedEntry>();

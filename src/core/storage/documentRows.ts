@@ -1,3 +1,5 @@
+import * as v from "valibot";
+
 import {
   type Documents,
   DocumentsSchema,
@@ -5,6 +7,7 @@ import {
 } from "../../models/Documents";
 import { integerBetween } from "../../models/fields";
 import { NewerFormatError } from "./Repository";
+import { BROKEN_PARCEL_KEY } from "./rowStore";
 import type { Transaction } from "./Transaction";
 
 const FORMAT_KEY = "format";
@@ -13,8 +16,9 @@ const STORE_FORMAT = 1;
 const DOCUMENT_NAMES = Object.keys(INITIAL_DOCUMENTS) as (keyof Documents)[];
 
 export async function readDocuments(tx: Transaction): Promise<Documents> {
-  const [formatText, ...texts] = await tx.readTexts([
+  const [formatText, parcelText, ...texts] = await tx.readTexts([
     FORMAT_KEY,
+    BROKEN_PARCEL_KEY,
     ...DOCUMENT_NAMES,
   ]);
   const format = tx.parse(
@@ -24,6 +28,10 @@ export async function readDocuments(tx: Transaction): Promise<Documents> {
   if (format !== undefined && format > STORE_FORMAT) {
     throw new NewerFormatError(`The store has format ${format}`);
   }
+  tx.parse(
+    { part: "parcel", key: BROKEN_PARCEL_KEY, text: parcelText },
+    v.never(),
+  );
   return Object.fromEntries(
     DOCUMENT_NAMES.map((name, index) => [
       name,

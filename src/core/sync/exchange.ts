@@ -6,14 +6,18 @@ import {
 } from "../../models/UserData";
 import type { CloudItem } from "../platform/cloud";
 import { NewerFormatError } from "../storage/Repository";
+import { batchesWithin } from "../util/collections";
 import { type CloudClient, isFailure } from "./cloudClient";
 import { cloudName, decodeItem, encodeEntry } from "./cloudFormat";
 import { beats } from "./merge";
 
-const MAX_BATCH_ITEMS = 200;
-const MAX_BATCH_BYTES = 256_000;
 /** For an item's name and tag, and for the bytes by which a title's UTF-8 exceeds its length. */
 const ITEM_OVERHEAD_BYTES = 256;
+const BATCH_LIMITS = {
+  count: 200,
+  size: 256_000,
+  sizeOf: ({ json }: CloudItem): number => json.length + ITEM_OVERHEAD_BYTES,
+};
 const MAX_ATTEMPTS = 3;
 
 export type ExchangeProgress =
@@ -67,24 +71,6 @@ function itemsToPush(
   );
 }
 
-function intoBatches(items: CloudItem[]): CloudItem[][] {
-  const batches: CloudItem[][] = [];
-  let room = 0;
-  for (const item of items) {
-    const bytes = item.json.length + ITEM_OVERHEAD_BYTES;
-    if (
-      bytes > room ||
-      batches[batches.length - 1].length === MAX_BATCH_ITEMS
-    ) {
-      batches.push([]);
-      room = MAX_BATCH_BYTES;
-    }
-    batches[batches.length - 1].push(item);
-    room -= bytes;
-  }
-  return batches;
-}
-
 async function pushBatch(
   client: CloudClient,
   batch: CloudItem[],
@@ -124,7 +110,10 @@ export async function exchangeWithCloud(
   let pushedCount = 0;
   for (let attempt = 1; ; attempt++) {
     const copies = await pullAll(client, report);
-    const batches = intoBatches(itemsToPush(await readLocal(), copies));
+    const batches = batchesWithin(
+      itemsToPush(await readLocal(), copies),
+      BATCH_LIMITS,
+    );
     try {
       for (const [index, batch] of batches.entries()) {
         report({ step: "pushing", share: index / batches.length });

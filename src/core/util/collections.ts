@@ -29,6 +29,31 @@ export function chunk<Item>(items: readonly Item[], size: number): Item[][] {
   );
 }
 
+interface BatchLimits<Item> {
+  count: number;
+  size: number;
+  sizeOf(item: Item): number;
+}
+
+/** An item that is too large for any batch gets one of its own. */
+export function batchesWithin<Item>(
+  items: readonly Item[],
+  limits: BatchLimits<Item>,
+): Item[][] {
+  const batches: Item[][] = [];
+  let room = -1;
+  for (const item of items) {
+    const size = limits.sizeOf(item);
+    if (size > room || batches[batches.length - 1].length === limits.count) {
+      batches.push([]);
+      room = limits.size;
+    }
+    batches[batches.length - 1].push(item);
+    room -= size;
+  }
+  return batches;
+}
+
 /** Oldest first. The id settles a tie, so that every device has the same order. */
 export function sortByInstant<
   Field extends string,

@@ -40,7 +40,7 @@ async function storeWith(rows: Record<string, string>) {
   return { database, repository, reported, readParts, setAside };
 }
 
-describe.each(Object.keys(storedRows))("the row %s", (key) => {
+describe.each([...Object.keys(storedRows), "parcel#1"])("the row %s", (key) => {
   test.each(['{"cut', '{"other":"shape"}', "[7]"])(
     "holding %s is reported and set aside, and nothing else is lost",
     async (text) => {

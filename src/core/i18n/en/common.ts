@@ -60,6 +60,8 @@ export const faults = {
       sessions: "Focus sessions",
       records: "Stopwatch records",
       tombstones: "The list of deleted items",
+      parcel:
+        "An import, sync or deletion that was cut short. Please repeat it.",
       index: "An index, now rebuilt with nothing lost",
     },
   },

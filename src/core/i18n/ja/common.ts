@@ -62,6 +62,7 @@ export const faults: Translation<typeof en.faults> = {
       sessions: "集中セッション",
       records: "ストップウォッチの記録",
       tombstones: "削除済み項目の一覧",
+      parcel: "中断された読み込み・同期・削除（もう一度実行してください）",
       index: "索引（再作成済み、データの損失はありません）",
     },
   },
