@@ -1,5 +1,6 @@
 import { TZDateMini } from "@date-fns/tz/date/mini";
 import { format } from "date-fns/format";
+import { isExists } from "date-fns/isExists";
 import { enUS } from "date-fns/locale/en-US";
 import { ja } from "date-fns/locale/ja";
 import type { TFunction } from "i18next";
@@ -30,29 +31,32 @@ export interface Formats {
 
 const DATE_LOCALES = { en: enUS, ja };
 
+/**
+ * Noon is clear of every daylight-saving gap. A zoned date asks Intl six times, which is slow
+ * on Hermes, so it serves only for a day that the host's zone skipped at the date line.
+ */
+function noonOf(day: Day): Date {
+  const utc = new Date((day + 0.5) * DAY_MS);
+  const parts = [
+    utc.getUTCFullYear(),
+    utc.getUTCMonth(),
+    utc.getUTCDate(),
+  ] as const;
+  return isExists(...parts)
+    ? new Date(...parts, 12)
+    : new TZDateMini(utc, "+00:00");
+}
+
 export function createFormats(
   t: TFunction,
   language: Language,
   hour24: boolean,
   zone: Zone,
 ): Formats {
-  // A zoned date asks Intl for its offset several times, which is slow on Hermes.
-  const formattedDates = new Map<string, string>();
-
   function date(day: Day, style: DateStyle): string {
-    const key = style + day;
-    const text =
-      formattedDates.get(key) ??
-      // Noon is clear of every daylight-saving gap that the host's own zone may have.
-      format(
-        new TZDateMini((day + 0.5) * DAY_MS, "+00:00"),
-        t(`time.patterns.${style}`),
-        {
-          locale: DATE_LOCALES[language],
-        },
-      );
-    formattedDates.set(key, text);
-    return text;
+    return format(noonOf(day), t(`time.patterns.${style}`), {
+      locale: DATE_LOCALES[language],
+    });
   }
 
   function dayPeriod(msOfDay: number): string {

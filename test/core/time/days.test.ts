@@ -119,6 +119,20 @@ describe("written dates and times", () => {
     }
   });
 
+  test("name a day that Kiritimati skipped", () => {
+    expect(formatsFor("en", true).date(day("1994-12-31"), "full")).toBe(
+      "Saturday, December 31, 1994",
+    );
+  });
+
+  test("ask Intl for nothing, which is slow on Hermes", () => {
+    const formats = formatsFor("en", true);
+    const asked = jest.spyOn(Intl, "DateTimeFormat");
+    expect(formats.date(day("2027-01-07"), "medium")).toBe("Jan 7, 2027");
+    expect(asked).not.toHaveBeenCalled();
+    asked.mockRestore();
+  });
+
   test("follow the language, the device's zone and the 12h/24h choice", () => {
     const instant = "2026-12-31T15:05:00Z";
     expect(formatsFor("en", false).instant(instant)).toBe(
