@@ -18,7 +18,7 @@ export interface Billing {
   getOffer(): Promise<Offer | null>;
   purchase(): Promise<PurchaseResult>;
   /** May show the store's sign-in sheet. */
-  restore(): Promise<Access>;
+  restore(): Promise<Access | "cancelled">;
   getEntitlement(): Promise<Access>;
   /** Tells when access may have changed outside a call, as when a pending purchase completes. */
   onChange(listener: () => void): () => void;

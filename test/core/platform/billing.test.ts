@@ -43,10 +43,15 @@ test("only Restore syncs the account, and it reads the grants afterwards", async
   const grants = [];
   const billing = billingOver({
     getGrants: async () => [...grants],
-    syncAccount: async () => grants.push(await current),
+    syncAccount: async () => grants.push(await current) > 0,
   });
   expect((await billing.getEntitlement()).premium).toBe(false);
   expect((await billing.restore()).premium).toBe(true);
+});
+
+test("cancelling Restore's sign-in is not a failure", async () => {
+  const billing = billingOver({ syncAccount: async () => false });
+  expect(await billing.restore()).toBe("cancelled");
 });
 
 test("a failing store is not taken for a lapse", async () => {

@@ -48,8 +48,7 @@ export function createBilling(
         : { outcome: "purchased", access: await getEntitlement() };
     },
     async restore() {
-      await native.syncAccount();
-      return getEntitlement();
+      return (await native.syncAccount()) ? getEntitlement() : "cancelled";
     },
     onChange: (listener) => listenTo(native, listener),
     manageUrl: MANAGE_URLS[os],

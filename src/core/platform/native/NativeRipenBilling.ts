@@ -13,8 +13,8 @@ export interface Spec extends TurboModule {
   /** Resolves to "purchased", "pending" or "cancelled". */
   purchase(productId: string): Promise<string>;
   getGrants(productId: string): Promise<Grant[]>;
-  /** Has the store fetch the account's purchases again. It may ask for a sign-in. */
-  syncAccount(): Promise<void>;
+  /** Has the store fetch the account's purchases again. False if the user cancels its sign-in. */
+  syncAccount(): Promise<boolean>;
   readonly onChange: CodegenTypes.EventEmitter<void>;
 }
 
