@@ -6,6 +6,7 @@ import { Text } from "react-native-paper";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 
 import { sizes, spacing } from "../core/theme/tokens";
+import { useIsWide } from "../hooks/useIsWide";
 import { useLeave } from "../hooks/useLeave";
 import { IconAction } from "./IconAction";
 import { layout } from "./layout";
@@ -38,11 +39,13 @@ export function Screen({
   const { t } = useTranslation();
   const leave = useLeave();
   const { top, left, right, bottom } = useSafeAreaInsets();
+  const edgeOfTabs = useIsWide() ? "paddingLeft" : "paddingBottom";
   const insets = {
     paddingTop: top,
     paddingLeft: left,
     paddingRight: right,
-    paddingBottom: exit && bottom,
+    paddingBottom: bottom,
+    ...(!exit && { [edgeOfTabs]: 0 }),
   };
 
   return (

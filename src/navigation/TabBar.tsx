@@ -1,79 +1,33 @@
 import type { BottomTabBarProps } from "@react-navigation/bottom-tabs";
-import { useAtomValue } from "jotai";
 import type { ReactNode } from "react";
-import { useTranslation } from "react-i18next";
-import { StyleSheet } from "react-native";
+import { StyleSheet, useWindowDimensions } from "react-native";
 import { BottomNavigation, Text, useTheme } from "react-native-paper";
 
-import { isFocusActiveAtom } from "../atoms/focusState";
-import { isRunActiveAtom } from "../atoms/run";
-import { Icon, type IconName } from "../components/Icon";
 import { layout } from "../components/layout";
-import { Touchable } from "../components/Touchable";
-import type { TabRoutes } from "./routes";
+import { TabButton, TabIcon, useTabs } from "./tabParts";
 
-type TabName = keyof TabRoutes;
+/** The narrowest bar that holds every label at its usual size. */
+const SNUG_WIDTH = 280;
 
-const ICONS: Record<TabName, [resting: IconName, active: IconName]> = {
-  Clock: ["clock-outline", "clock"],
-  Focus: ["sprout-outline", "sprout"],
-  Stopwatch: ["timer-outline", "timer"],
-  Settings: ["cog-outline", "cog"],
-};
-
-export function TabBar({
-  state,
-  navigation,
-  insets,
-}: BottomTabBarProps): ReactNode {
-  const { t } = useTranslation();
+export function TabBar(props: BottomTabBarProps): ReactNode {
   const { colors } = useTheme();
-  const running: Partial<Record<TabName, boolean>> = {
-    Focus: useAtomValue(isFocusActiveAtom),
-    Stopwatch: useAtomValue(isRunActiveAtom),
-  };
-  const routes = state.routes.map(({ key, name }, index) => ({
-    key,
-    name: name as TabName,
-    isActive: index === state.index,
-  }));
+  const { width } = useWindowDimensions();
 
   return (
     <BottomNavigation.Bar
-      navigationState={{ index: state.index, routes }}
-      safeAreaInsets={insets}
+      navigationState={{ index: props.state.index, routes: useTabs(props) }}
+      safeAreaInsets={props.insets}
       keyboardHidesNavigationBar={false}
       activeIndicatorStyle={{ backgroundColor: colors.primaryContainer }}
-      onTabPress={({ route }) => navigation.navigate(route.name)}
-      getBadge={({ route }) => running[route.name] ?? false}
-      renderTouchable={({
-        key,
-        route: { name, isActive },
-        onPress,
-        accessibilityRole,
-        children,
-      }) => (
-        <Touchable
-          key={key}
-          testID={`tab-${name.toLowerCase()}`}
-          accessibilityRole={accessibilityRole}
-          aria-selected={isActive}
-          aria-label={
-            running[name]
-              ? t("tabs.running", { tab: t(`tabs.${name}`) })
-              : t(`tabs.${name}`)
-          }
-          onPress={onPress}
-          style={layout.fill}
-        >
+      onTabPress={({ route }) => route.open()}
+      getBadge={({ route }) => route.isRunning}
+      renderTouchable={({ key, route, onPress, children }) => (
+        <TabButton key={key} tab={route} onPress={onPress} style={layout.fill}>
           {children}
-        </Touchable>
+        </TabButton>
       )}
       renderIcon={({ route, focused }) => (
-        <Icon
-          name={ICONS[route.name][focused ? 1 : 0]}
-          color={focused ? colors.onPrimaryContainer : undefined}
-        />
+        <TabIcon name={route.key} isActive={focused} />
       )}
       // Paper asks for both states of a label, to cross-fade them. Only one is needed.
       renderLabel={({ route, focused, color }) =>
@@ -81,10 +35,10 @@ export function TabBar({
           <Text
             variant="labelMedium"
             numberOfLines={1}
-            maxFontSizeMultiplier={1}
+            maxFontSizeMultiplier={Math.max(1, width / SNUG_WIDTH)}
             style={[styles.label, { color }]}
           >
-            {t(`tabs.${route.name}`)}
+            {route.title}
           </Text>
         )
       }
@@ -95,6 +49,7 @@ export function TabBar({
 const styles = StyleSheet.create({
   // Wider than its tab: the Japanese for Stopwatch needs the room beside its short neighbours.
   label: {
+    position: "absolute",
     width: "140%",
     maxWidth: "140%",
     alignSelf: "center",
