@@ -1,5 +1,5 @@
 import type { ReactNode } from "react";
-import { StyleSheet, View } from "react-native";
+import { useWindowDimensions, View } from "react-native";
 import { useTheme } from "react-native-paper";
 import Svg, { G, Line, Path, Text } from "react-native-svg";
 
@@ -7,9 +7,10 @@ import { mixColors } from "../core/theme/color";
 import { fonts } from "../core/theme/tokens";
 import { durationTicks } from "../core/time/axis";
 import { groupBy } from "../core/util/collections";
-import { sumBy } from "../core/util/numbers";
+import { clamp, sumBy } from "../core/util/numbers";
 import { FitBox } from "./FitBox";
 
+const MAX_SCALE = 1.5;
 const HEIGHT = 180;
 const PLOT_TOP = 22;
 const PLOT_BOTTOM = HEIGHT - 20;
@@ -107,7 +108,7 @@ function Plot({
   };
 
   return (
-    <Svg width={width} height={HEIGHT}>
+    <Svg width="100%" height="100%" viewBox={`0 0 ${width} ${HEIGHT}`}>
       <Path
         d={ticks.map((ms) => `M${left} ${yOf(ms)}H${width}`).join("")}
         stroke={colors.outlineVariant}
@@ -167,15 +168,13 @@ function Plot({
 
 /** Durations as bars. One path a colour, so that 350 bars cost little more than one. */
 export function BarChart(props: BarChartProps): ReactNode {
+  // SVG text ignores the system's text size, so the whole drawing is enlarged.
+  const scale = clamp(useWindowDimensions().fontScale, 1, MAX_SCALE);
   return (
     <View accessible role="img" aria-label={props.spokenLabel}>
-      <FitBox style={styles.chart}>
-        {({ width }) => <Plot {...props} width={width} />}
+      <FitBox style={{ height: HEIGHT * scale }}>
+        {({ width }) => <Plot {...props} width={width / scale} />}
       </FitBox>
     </View>
   );
 }
-
-const styles = StyleSheet.create({
-  chart: { height: HEIGHT },
-});

@@ -7,13 +7,15 @@ const DIGIT_EMS = 0.635;
 const SEPARATOR_EMS = 0.3;
 export const HERO_LINE_HEIGHT = 1.2;
 
+/** How wide these digits are, in font sizes. */
+export function emsOf(digits: string): number {
+  const digitCount = digits.replace(/\D/g, "").length;
+  return digitCount * DIGIT_EMS + (digits.length - digitCount) * SEPARATOR_EMS;
+}
+
 /** The largest font size at which these digits fit on one line. */
 export function fontSizeToFit(digits: string, width: number): number {
-  const digitCount = digits.replace(/\D/g, "").length;
-  return Math.floor(
-    width /
-      (digitCount * DIGIT_EMS + (digits.length - digitCount) * SEPARATOR_EMS),
-  );
+  return Math.floor(width / emsOf(digits));
 }
 
 interface HeroDigitsProps extends Omit<TextProps, "style"> {

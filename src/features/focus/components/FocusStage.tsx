@@ -1,11 +1,18 @@
 import type { ReactNode } from "react";
-import { ScrollView, StyleSheet, View } from "react-native";
+import {
+  ScrollView,
+  StyleSheet,
+  useWindowDimensions,
+  View,
+} from "react-native";
 
 import { FitBox, type Size } from "../../../components/FitBox";
 import { layout } from "../../../components/layout";
 import { spacing } from "../../../core/theme/tokens";
 import { useIsWide } from "../../../hooks/useIsWide";
 import { FocusMessages } from "./FocusMessages";
+
+const MIN_HERO_HEIGHT = 150;
 
 interface FocusStageProps {
   renderHero(size: Size): ReactNode;
@@ -20,8 +27,9 @@ export function FocusStage({
   controls,
 }: FocusStageProps): ReactNode {
   const isWide = useIsWide();
+  const minHeight = MIN_HERO_HEIGHT * useWindowDimensions().fontScale;
   const hero = (
-    <FitBox style={isWide ? styles.heroBeside : styles.heroAbove}>
+    <FitBox style={isWide ? styles.heroBeside : [layout.grow, { minHeight }]}>
       {renderHero}
     </FitBox>
   );
@@ -46,7 +54,6 @@ export function FocusStage({
 const styles = StyleSheet.create({
   stage: { flex: 1, flexDirection: "row" },
   heroBeside: { flex: 1, margin: spacing.sm },
-  heroAbove: { flexGrow: 1, minHeight: 150 },
   body: {
     flexGrow: 1,
     justifyContent: "center",
