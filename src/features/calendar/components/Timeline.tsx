@@ -1,5 +1,5 @@
 import { useAtomValue } from "jotai";
-import { type ReactNode, useRef, useState } from "react";
+import { type ReactNode, useLayoutEffect, useRef, useState } from "react";
 import { ScrollView, StyleSheet } from "react-native";
 import { GestureHandlerRootView } from "react-native-gesture-handler";
 
@@ -27,30 +27,28 @@ export function Timeline({
   const isToday = useAtomValue(todayAtom) === day;
   const [editing, setEditing] = useState<SessionEditing | null>(null);
   const scroller = useRef<ScrollView>(null);
-  const hasScrolled = useRef(false);
+  const [isMeasured, setIsMeasured] = useState(false);
   const stretches = cutDay(sessions);
+  const [opensAt] = useState(() => {
+    const emptyDayMs = isToday
+      ? wallTimeIn(clock, clock.now()).msOfDay - 2 * HOUR_MS
+      : MORNING_MS;
+    const firstMs =
+      stretches.find(({ session }) => session)?.fromMs ?? emptyDayMs;
+    return Math.max(0, heightOf(firstMs));
+  });
 
-  function scrollToFirstBlock(_width: number, height: number): void {
-    if (height > 0 && !hasScrolled.current) {
-      hasScrolled.current = true;
-      const emptyDayMs = isToday
-        ? wallTimeIn(clock, clock.now()).msOfDay - 2 * HOUR_MS
-        : MORNING_MS;
-      const firstMs =
-        stretches.find(({ session }) => session)?.fromMs ?? emptyDayMs;
-      scroller.current?.scrollTo({
-        y: Math.max(0, heightOf(firstMs)),
-        animated: false,
-      });
-    }
-  }
+  // Before the first paint, so that midnight never flashes by, and again once there is a height to scroll.
+  useLayoutEffect(() => {
+    scroller.current?.scrollTo({ y: opensAt, animated: false });
+  }, [opensAt, isMeasured]);
 
   return (
     <GestureHandlerRootView style={styles.timeline}>
       <ScrollView
         ref={scroller}
         tabIndex={0}
-        onContentSizeChange={scrollToFirstBlock}
+        onContentSizeChange={(_width, height) => setIsMeasured(height > 0)}
         contentContainerStyle={[layout.column, styles.content]}
       >
         {stretches.map(({ session, ...stretch }) => (
