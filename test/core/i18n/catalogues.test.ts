@@ -12,7 +12,7 @@ function placeholders(
       .filter(([key]) => !key.endsWith("_one"))
       .map(([key, value]) =>
         typeof value === "string"
-          ? { [prefix + key]: (value.match(/{{\w+}}/g) ?? []).sort() }
+          ? { [prefix + key]: (value.match(/{{.+?}}/g) ?? []).sort() }
           : placeholders(value, `${prefix}${key}.`),
       ),
   );

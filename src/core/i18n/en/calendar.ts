@@ -50,8 +50,8 @@ export const insights = {
   period: "Period",
   kinds: { week: "Week", month: "Month", year: "Year" },
   weekTitle: "{{first}} – {{last}}, {{year}}",
-  total_one: "Total, in {{count}} session",
-  total_other: "Total, in {{count}} sessions",
+  total_one: "Total, in {{count, number}} session",
+  total_other: "Total, in {{count, number}} sessions",
   dailyAverage: "Daily average",
   against: {
     week: "vs the week before",
@@ -74,7 +74,7 @@ export const insights = {
     spoken_one: "Heat map: {{count}} day with focus, {{most}} at most",
     spoken_other: "Heat map: {{count}} days with focus, {{most}} at most",
   },
-  days_one: "{{count}} day",
-  days_other: "{{count}} days",
+  days_one: "{{count, number}} day",
+  days_other: "{{count, number}} days",
   streak: { current: "Current streak", longest: "Longest streak" },
 };

@@ -1,3 +1,5 @@
+import { common } from "./common";
+
 export const focus = {
   start: "START",
   end: "END",
@@ -60,7 +62,7 @@ export const labels = {
   },
   problems: {
     empty: "Give the label a name.",
-    tooLong: "Use {{max}} characters or fewer.",
+    tooLong: common.tooLong,
     taken: "You already have a label with this name.",
   },
   confirmDelete: {

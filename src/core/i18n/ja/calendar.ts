@@ -44,7 +44,7 @@ export const insights: Translation<typeof en.insights> = {
   period: "期間",
   kinds: { week: "週", month: "月", year: "年" },
   weekTitle: "{{first}}〜{{year}}{{last}}",
-  total_other: "合計（{{count}}回）",
+  total_other: "合計（{{count, number}}回）",
   dailyAverage: "1日の平均",
   against: { week: "前週比", month: "前月比", year: "前年比" },
   againstSameDays: {
@@ -62,6 +62,6 @@ export const insights: Translation<typeof en.insights> = {
     title: "日ごとの集中",
     spoken_other: "ヒートマップ：集中した日は{{count}}日、最長{{most}}",
   },
-  days_other: "{{count}}日",
+  days_other: "{{count, number}}日",
   streak: { current: "現在の連続日数", longest: "最長の連続日数" },
 };

@@ -1,5 +1,6 @@
 import type { Translation } from "../catalogue";
 import type * as en from "../en";
+import { common } from "./common";
 
 export const focus: Translation<typeof en.focus> = {
   start: "開始",
@@ -61,7 +62,7 @@ export const labels: Translation<typeof en.labels> = {
   },
   problems: {
     empty: "名前を入力してください。",
-    tooLong: "{{max}}文字以内で入力してください。",
+    tooLong: common.tooLong,
     taken: "同じ名前のラベルがすでにあります。",
   },
   confirmDelete: {

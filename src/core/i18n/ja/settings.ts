@@ -71,9 +71,9 @@ export const data: Translation<typeof en.data> = {
   },
   amounts: {
     separator: "、",
-    labels_other: "ラベル{{count}}件",
-    sessions_other: "セッション{{count}}件",
-    records_other: "記録{{count}}件",
+    labels_other: "ラベル{{count, number}}件",
+    sessions_other: "セッション{{count, number}}件",
+    records_other: "記録{{count, number}}件",
   },
   planned: {
     added: "{{amounts}}を追加します。",
@@ -87,7 +87,7 @@ export const data: Translation<typeof en.data> = {
   },
   progress: {
     starting: "処理中…",
-    pulling: "iCloudからダウンロード中：{{count}}件…",
+    pulling: "iCloudからダウンロード中：{{count, number}}件…",
     pushing: "iCloudへアップロード中…",
     reading: "データを読み込み中…",
     checking: "ファイルを確認中…",
@@ -97,8 +97,9 @@ export const data: Translation<typeof en.data> = {
     synced: "同期が完了しました",
     imported: "バックアップを読み込みました",
     upToDate: "すべて最新の状態でした。",
-    uploaded_other: "{{count}}件をアップロードしました。",
-    skipped_other: "iCloud上の読み込めない{{count}}件をスキップしました。",
+    uploaded_other: "{{count, number}}件をアップロードしました。",
+    skipped_other:
+      "iCloud上の読み込めない{{count, number}}件をスキップしました。",
     exported: "ファイルを保存しました。",
     localDeleted: "端末のデータを削除しました。",
     cloudDeleted: "クラウドのデータを削除しました。",

@@ -7,6 +7,7 @@ import Svg, { Circle, G, Path, Text } from "react-native-svg";
 
 import { labelLookupAtom } from "../../../atoms/labels";
 import { handDegrees } from "../../../core/faces/handDegrees";
+import { around, spoke, toSvgPath, turned } from "../../../core/faces/paths";
 import {
   type DialArc,
   dialArcs,
@@ -34,27 +35,22 @@ function arcPath({ half, fromDegrees, toDegrees }: DialArc): string {
   return `M${polar(r, fromDegrees)}A${r} ${r} 0 0 1 ${polar(r, (fromDegrees + end) / 2)}A${r} ${r} 0 0 1 ${polar(r, end)}`;
 }
 
-function spoke(from: number, to: number, degrees: number): string {
-  return `M${polar(from, degrees)}L${polar(to, degrees)}`;
-}
-
-const TICKS = range(0, 60)
-  .map((minute) => spoke(minute % 5 ? 66 : 63.5, 68, minute * 6))
-  .join("");
+const TICKS = toSvgPath([
+  ...around(spoke(66, 68), 60),
+  ...around(spoke(63.5, 68), 12),
+]);
 
 function Hands(): ReactNode {
   const { colors } = useTheme();
   const { msOfDay } = useWallTime(MINUTE_MS);
   const { hour, minute } = handDegrees(msOfDay);
   const ring = RING_RADIUS[msOfDay < DAY_MS / 2 ? "morning" : "afternoon"];
+  const nowMark = spoke(ring - RING_WIDTH / 2, ring + RING_WIDTH / 2 - 0.5);
   return (
     <G stroke={colors.onSurface} strokeLinecap="round">
-      <Path
-        d={spoke(ring - RING_WIDTH / 2, ring + RING_WIDTH / 2 - 0.5, hour)}
-        strokeWidth={1.2}
-      />
-      <Path d={spoke(0, 31, hour)} strokeWidth={4.4} />
-      <Path d={spoke(0, 46, minute)} strokeWidth={3} />
+      <Path d={toSvgPath(turned(nowMark, hour))} strokeWidth={1.2} />
+      <Path d={toSvgPath(turned(spoke(0, 31), hour))} strokeWidth={4.4} />
+      <Path d={toSvgPath(turned(spoke(0, 46), minute))} strokeWidth={3} />
       <Circle r={3.4} fill={colors.primary} strokeWidth={1.6} />
     </G>
   );
