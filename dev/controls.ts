@@ -12,6 +12,7 @@ import { asChange } from "./asChange";
 import { fontScale } from "./browser/largeText";
 import {
   cloudShelf,
+  database,
   handedOff,
   services,
   widgetPayload,
@@ -103,6 +104,8 @@ export const controls = {
   loadCloud,
   dumpCloud,
   loadSample: (size: SampleSize) => load(sampleHistory(size, clock)),
+  /** Unchecked, and past the repository. */
+  storeRows: (rows: Record<string, string>) => database.setMany(rows),
   setCloud: setterOf(cloud.mode),
   setMember: setterOf(billing.isMember),
   setStore: setterOf(billing.mode),

@@ -1,6 +1,7 @@
 import { createRoot } from "react-dom/client";
 
 import { App } from "../src/app/App";
+import { imitateBackButton } from "./browser/backButton";
 import { loadFonts } from "./browser/fonts";
 import { imitateLargeText } from "./browser/largeText";
 import { services } from "./browser/services";
@@ -20,5 +21,6 @@ if (location.pathname === "/") {
     insets: { top: 0, right: 0, bottom: 0, left: 0 },
   };
   imitateLargeText();
+  imitateBackButton();
   root.render(<App services={services} safeArea={safeArea} />);
 }

@@ -16,6 +16,8 @@ export interface SampleSize {
   sessionsPerDay: number;
   records: number;
   splitsPerRecord: number;
+  /** Twelve labels, and a name and a title of the greatest length. */
+  isCrowded?: boolean;
   seed?: number;
 }
 
@@ -39,6 +41,16 @@ const LABELS = {
   Fitness: LABEL_COLORS.mint,
   Cooking: LABEL_COLORS.peach,
 };
+const MORE_LABELS = {
+  "Organic chemistry II": LABEL_COLORS.aubergine,
+  日本語能力試験の勉強と漢字の書き取り練習: LABEL_COLORS.sky,
+  Family: LABEL_COLORS.orange,
+  Garden: LABEL_COLORS.leaf,
+  Piano: LABEL_COLORS.raspberry,
+  Chores: LABEL_COLORS.cocoa,
+  Walk: LABEL_COLORS.lime,
+};
+const LONGEST_TITLE = "Sunday long run along the river and back";
 const TITLES = [
   "Track intervals",
   "Morning swim",
@@ -67,7 +79,10 @@ export function sampleHistory(
 ): UserData {
   const now = clock.now();
   const roll = createDice(size.seed ?? 90_210);
-  const labels = Object.entries(LABELS).map(([name, color], index) => ({
+  const labels = Object.entries({
+    ...LABELS,
+    ...(size.isCrowded && MORE_LABELS),
+  }).map(([name, color], index) => ({
     id: uuid(),
     name,
     color,
@@ -77,6 +92,10 @@ export function sampleHistory(
     deleted: false,
   }));
 
+  // The first two are used three times as often as the rest.
+  const weighted = labels.flatMap(({ id }, index) =>
+    index < 2 ? [id, id, id] : id,
+  );
   const sessions: FocusSession[] = [];
   const today = wallTimeIn(clock, now).day;
   for (let day = today; sessions.length < size.sessions; day--) {
@@ -92,7 +111,7 @@ export function sampleHistory(
         (slot * slotMinutes + roll(slotMinutes - minutes)) * MINUTE_MS;
       const session = untimedSession(
         {
-          labelId: labels[[0, 0, 0, 1, 1, 1, 2, 3, 4][roll(9)]].id,
+          labelId: weighted[roll(weighted.length)],
           start: { day, msOfDay },
           minutes,
         },
@@ -116,7 +135,10 @@ export function sampleHistory(
     const savedAt = toInstant(endMs);
     return {
       id: uuid(),
-      title: TITLES[age % TITLES.length],
+      title:
+        size.isCrowded && age === 0
+          ? LONGEST_TITLE
+          : TITLES[age % TITLES.length],
       startedAt: toInstant(endMs - totalMs),
       totalMs,
       splits,

@@ -6,8 +6,9 @@ import { darkScheme, lightScheme } from "../src/core/theme/schemes";
 import { NUMERAL_KINDS } from "../src/models/ClockFace";
 import { type Look, photograph } from "./browser/camera";
 import { type Picture, saveContactSheet } from "./browser/contactSheet";
+import { playScene } from "./browser/playScene";
 import { withPreview } from "./browser/preview";
-import { playScene, SCENES } from "./browser/scenes";
+import { SCENES } from "./browser/scenes";
 
 const { t } = createTranslator("en");
 

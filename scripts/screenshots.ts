@@ -6,8 +6,9 @@ import { createTranslator } from "../src/core/i18n/translator";
 import { chunk } from "../src/core/util/collections";
 import { type Look, photograph } from "./browser/camera";
 import { type Picture, saveContactSheet } from "./browser/contactSheet";
+import { playScene } from "./browser/playScene";
 import { withPreview } from "./browser/preview";
-import { playScene, SCENES } from "./browser/scenes";
+import { SCENES } from "./browser/scenes";
 
 const OUTPUT = "build/screenshots";
 const SCENES_AT_ONCE = 4;

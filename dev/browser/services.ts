@@ -18,6 +18,7 @@ export const skippedMs = storedCell("skippedMs", 0);
 export const widgetPayload = storedCell<WidgetPayload | null>("widget", null);
 /** The last link or text that the app handed to another app. */
 export const handedOff = storedCell("handedOff", "");
+export const database = createAsyncStorage(DATABASE_NAME);
 export const cloudShelf = createStoredShelf();
 
 const deviceChanges = createEmitter();
@@ -52,7 +53,7 @@ const cloud = createCloudStandIn(storedCell, cloudShelf);
 );
 
 export const services = {
-  repository: createRepository(createAsyncStorage(DATABASE_NAME)),
+  repository: createRepository(database),
   clock,
   locale,
   alerts,

@@ -1,60 +1,22 @@
-import type { TFunction } from "i18next";
-
-import { SAMPLE_YEAR, type SampleSize } from "../../dev/sampleHistory";
-import { DAY_MS, HOUR_MS, MINUTE_MS } from "../../src/core/time/units";
-import type { AppDriver } from "./AppDriver";
-
-const SCENE_TIME = "2027-05-20T16:09:36Z";
-
-type Step = (app: AppDriver, t: TFunction) => Promise<unknown>;
-
-/** A screen in one of its main states. */
-interface Scene {
-  path: string;
-  /** Absent for a fresh install. */
-  sample?: SampleSize;
-  /** Sets the stand-ins up before the app launches. */
-  before?: Step;
-  steps?: Step[];
-}
-
-const tap =
-  (testId: string): Step =>
-  (app) =>
-    app.id(testId).first().click();
-const see =
-  (testId: string): Step =>
-  (app) =>
-    app.id(testId).first().waitFor();
-const press =
-  (nameOf: (t: TFunction) => string): Step =>
-  (app, t) =>
-    app.button(nameOf(t)).first().click();
-const seeMessage: Step = (app) => app.page.getByRole("alert").first().waitFor();
-const wait =
-  (ms: number): Step =>
-  async (app) => {
-    await app.setInBackground(true);
-    await app.pass(ms);
-    await app.setInBackground(false);
-  };
+import { SAMPLE_YEAR } from "../../dev/sampleHistory";
+import { DAY_MS, HOUR_MS } from "../../src/core/time/units";
+import type { Scene } from "./playScene";
+import {
+  failReads,
+  focusFor,
+  laps,
+  press,
+  see,
+  seeMessage,
+  setGoal,
+  splitAfter,
+  storeRows,
+  tap,
+  wait,
+} from "./steps";
 
 const sample = SAMPLE_YEAR;
-const focusFor = (minutes: number): Step[] => [
-  tap("focus-start"),
-  see("focus-end"),
-  wait(minutes * MINUTE_MS),
-];
-const splitAfter = (...durations: number[]): Step[] => [
-  tap("stopwatch-toggle"),
-  ...durations.flatMap((ms) => [wait(ms), tap("stopwatch-split")]),
-  wait(21_470),
-];
-const laps = splitAfter(62_340, 58_910, 61_270, 66_050, 60_480);
-const setGoal: Step = async (app, t) => {
-  await app.picker(t("settings.focus.goal")).selectOption("180");
-  await app.page.waitForTimeout(200);
-};
+const crowded = { ...sample, sessionsPerDay: 25, isCrowded: true };
 
 export const SCENES: Record<string, Scene> = {
   clock: { path: "/clock" },
@@ -108,6 +70,7 @@ export const SCENES: Record<string, Scene> = {
     sample,
     steps: [...focusFor(40), seeMessage],
   },
+  "focus-crowded": { path: "/focus", sample: crowded },
   labels: { path: "/labels", sample },
   "label-new": {
     path: "/labels",
@@ -127,6 +90,11 @@ export const SCENES: Record<string, Scene> = {
   timeline: {
     path: "/calendar/2027-05-20",
     sample,
+    steps: [see("timeline-block")],
+  },
+  "timeline-crowded": {
+    path: "/calendar/2027-05-20",
+    sample: crowded,
     steps: [see("timeline-block")],
   },
   "timeline-empty": { path: "/calendar/2027-05-20" },
@@ -149,6 +117,14 @@ export const SCENES: Record<string, Scene> = {
     sample,
     before: setGoal,
     steps: [see("chart-bars")],
+  },
+  "insights-month": {
+    path: "/insights",
+    sample: crowded,
+    steps: [
+      (app, t) => app.option(t("insights.kinds.month")).click(),
+      (app) => app.id("label-total").first().scrollIntoViewIfNeeded(),
+    ],
   },
   "insights-year": {
     path: "/insights",
@@ -179,6 +155,11 @@ export const SCENES: Record<string, Scene> = {
     steps: [...laps, tap("stopwatch-save"), tap("stopwatch-save-confirm")],
   },
   history: { path: "/history", sample, steps: [see("history-row")] },
+  "history-rename": {
+    path: "/history",
+    sample: crowded,
+    steps: [(app) => app.id("history-row").getByRole("button").nth(1).click()],
+  },
   "history-empty": { path: "/history" },
   record: {
     path: "/history",
@@ -187,7 +168,7 @@ export const SCENES: Record<string, Scene> = {
   },
   "record-350": {
     path: "/history",
-    sample: { ...sample, splitsPerRecord: 350 },
+    sample: { ...crowded, splitsPerRecord: 350 },
     steps: [tap("history-row"), see("chart-bars")],
   },
   "record-1": {
@@ -222,32 +203,23 @@ export const SCENES: Record<string, Scene> = {
       (app) => app.dialog.waitFor(),
     ],
   },
+  "settings-refused": {
+    path: "/settings",
+    steps: [
+      (app) => app.chooseBackup(Buffer.from("{")),
+      seeMessage,
+      (app, t) => app.text(t("settings.support")).scrollIntoViewIfNeeded(),
+    ],
+  },
   about: { path: "/about" },
   privacy: { path: "/privacy" },
   terms: { path: "/terms" },
   licences: { path: "/licences" },
   "not-found": { path: "/history/none" },
+  "fault-damage": {
+    path: "/clock",
+    before: storeRows({ labels: "{", stopwatch: "{" }),
+  },
+  "fault-newer": { path: "/clock", before: storeRows({ format: "999" }) },
+  "fault-read": { path: "/clock", before: failReads },
 };
-
-export async function playScene(
-  { path, sample: size, before, steps = [] }: Scene,
-  app: AppDriver,
-  t: TFunction,
-  fontScale: number = 1,
-): Promise<void> {
-  await app.setTime(SCENE_TIME);
-  await app.open("/settings");
-  await before?.(app, t);
-  await app.call("setFontScale", fontScale);
-  if (size) {
-    await app.call("loadSample", size);
-  }
-  await app.open(path);
-  for (const step of steps) {
-    await step(app, t);
-  }
-  // Fades run on the wall clock, which stands still in a scene.
-  await app.page.waitForTimeout(200);
-  await app.pass(400);
-  await app.page.waitForTimeout(150);
-}

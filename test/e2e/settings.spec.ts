@@ -1,6 +1,15 @@
 import { APP_VERSION } from "../../src/core/publisher";
 import { expect, test } from "./fixtures";
 
+test("the back button cancels a dialog", async ({ app, page }) => {
+  await app.open("/settings");
+  await app.button("Delete local data").click();
+  await app.field.fill("DELETE");
+  await page.keyboard.press("Escape");
+  await expect(app.dialog).toBeHidden();
+  await expect(app.text("Local data is deleted.")).toBeHidden();
+});
+
 test("the theme follows the system until it is overridden, and the language lasts", async ({
   app,
   page,

@@ -1,6 +1,7 @@
 import AxeBuilder from "@axe-core/playwright";
 
-import { playScene, SCENES } from "../../scripts/browser/scenes";
+import { playScene } from "../../scripts/browser/playScene";
+import { SCENES } from "../../scripts/browser/scenes";
 import { createTranslator } from "../../src/core/i18n/translator";
 import { expect, test } from "./fixtures";
 
