@@ -55,6 +55,7 @@ export const history = {
     chart:
       "Bar chart of split times, from {{min}} to {{max}}, with the average at {{average}}",
     remainder: "After the last split",
+    columns: "vs average · Elapsed",
     difference: "{{difference}} from the average",
   },
   limit: {

@@ -56,6 +56,7 @@ export const history: Translation<typeof en.history> = {
     exportCsv: "CSVで書き出す",
     chart: "スプリットの棒グラフ。最短{{min}}、最長{{max}}、平均{{average}}",
     remainder: "最後のスプリット以降",
+    columns: "平均との差 · 経過時間",
     difference: "平均との差{{difference}}",
   },
   limit: {

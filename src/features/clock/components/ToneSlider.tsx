@@ -6,9 +6,11 @@ import { useTheme } from "react-native-paper";
 import { Caption } from "../../../components/Caption";
 import { ScrollLockContext } from "../../../components/FormScroller";
 import { GradientFill } from "../../../components/GradientFill";
+import { layout } from "../../../components/layout";
 import { hexOf, type Tone } from "../../../core/theme/color";
 import { radius, sizes } from "../../../core/theme/tokens";
 import { clamp, range } from "../../../core/util/numbers";
+import { useIsWide } from "../../../hooks/useIsWide";
 
 const CHANNEL_MAXIMA: Tone = { l: 1, c: 0.25, h: 360 };
 const GRADIENT_STEPS = 12;
@@ -30,6 +32,7 @@ export function ToneSlider({
 }: ToneSliderProps): ReactNode {
   const { t } = useTranslation();
   const { colors } = useTheme();
+  const isWide = useIsWide();
   const lockScroll = useContext(ScrollLockContext);
   const track = useRef({ left: 0, width: 1 }).current;
   const label = t(`clock.custom.channels.${channel}`);
@@ -53,8 +56,12 @@ export function ToneSlider({
   }
 
   return (
-    <>
-      <Caption aria-hidden variant="labelLarge">
+    <View style={isWide && layout.row}>
+      <Caption
+        aria-hidden
+        variant="labelLarge"
+        style={isWide && styles.labelBeside}
+      >
         {label}
       </Caption>
       <View
@@ -105,12 +112,14 @@ export function ToneSlider({
           />
         </View>
       </View>
-    </>
+    </View>
   );
 }
 
 const styles = StyleSheet.create({
+  labelBeside: { minWidth: "28%" },
   slider: {
+    flexGrow: 1,
     height: sizes.touch,
     justifyContent: "center",
     pointerEvents: "box-only",

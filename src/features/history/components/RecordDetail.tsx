@@ -80,6 +80,10 @@ export function RecordDetail({
             style={layout.grow}
           />
         </View>
+        <View aria-hidden style={[layout.wrap, styles.columnNames]}>
+          <Caption variant="labelMedium">{t("stopwatch.split")}</Caption>
+          <Caption variant="labelMedium">{t("history.detail.columns")}</Caption>
+        </View>
       </View>
     </View>
   );
@@ -87,5 +91,10 @@ export function RecordDetail({
 }
 
 const styles = StyleSheet.create({
-  header: { paddingTop: spacing.xs, paddingBottom: spacing.base },
+  header: { paddingTop: spacing.xs, paddingBottom: spacing.sm },
+  columnNames: {
+    justifyContent: "space-between",
+    paddingTop: spacing.xs,
+    paddingHorizontal: spacing.sm,
+  },
 });
