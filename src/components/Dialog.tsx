@@ -14,6 +14,7 @@ import { FormScroller } from "./FormScroller";
 import { layout } from "./layout";
 import { NoticeBar } from "./NoticeBar";
 import { PillButton } from "./PillButton";
+import { useTapGuard } from "./TapGuard";
 
 const ENTRANCE_MS = 120;
 const RISE = { from: { translateY: spacing.md }, to: { translateY: 0 } };
@@ -48,6 +49,7 @@ export function Dialog({
   // The scale is 0 where the user has asked for less motion.
   const entranceMs = Math.max(1, ENTRANCE_MS * animation.scale);
   useCoverScreen();
+  useTapGuard();
 
   return (
     <Portal>

@@ -3,6 +3,7 @@ import { type PropsWithChildren, type ReactNode, useEffect } from "react";
 
 import { DamageReport } from "../components/DamageReport";
 import { DialogLayer, useIsScreenCovered } from "../components/DialogLayer";
+import { TapGuard } from "../components/TapGuard";
 
 function ScreenDuties(): ReactNode {
   const navigation = useNavigation();
@@ -22,9 +23,11 @@ function ScreenDuties(): ReactNode {
 /** A native modal covers the app's root view, so each screen hosts its own dialogs. */
 export function ScreenHost({ children }: PropsWithChildren): ReactNode {
   return (
-    <DialogLayer>
-      {children}
-      <ScreenDuties />
-    </DialogLayer>
+    <TapGuard>
+      <DialogLayer>
+        {children}
+        <ScreenDuties />
+      </DialogLayer>
+    </TapGuard>
   );
 }

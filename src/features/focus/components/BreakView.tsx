@@ -12,6 +12,7 @@ import { LabelTotals } from "../../../components/LabelTotals";
 import { layout } from "../../../components/layout";
 import { Loaded } from "../../../components/Loaded";
 import { PillButton } from "../../../components/PillButton";
+import { useTapGuard } from "../../../components/TapGuard";
 import { fruitFor } from "../../../core/focus/fruits";
 import { sessionDay, sessionEnd } from "../../../core/focus/sessions";
 import { breakEndMs, breakRemainingMs } from "../../../core/focus/timer";
@@ -79,6 +80,7 @@ export function BreakView({ completed }: BreakProps): ReactNode {
   const skip = useSetAtom(skipBreakAtom);
   const start = useSetAtom(startFocusAtom);
   const button = { main: true, maxFontSizeMultiplier: 1.2, style: layout.fill };
+  useTapGuard();
 
   return (
     <FocusStage
