@@ -1,5 +1,5 @@
 import { useAtomValue } from "jotai";
-import { useEffect, useReducer } from "react";
+import { useEffect, useEffectEvent, useReducer } from "react";
 
 import { deviceRevisionAtom, servicesAtom } from "../atoms/device";
 import { type WallTime, wallTimeIn } from "../core/time/days";
@@ -18,6 +18,8 @@ export function useNow(
   const deviceRevision = useAtomValue(deviceRevisionAtom);
   const isShowing = useIsShowing();
   const [, redraw] = useReducer((count: number) => count + 1, 0);
+  const drawnAt = clock.now();
+  const readDrawnAt = useEffectEvent(() => drawnAt);
 
   useEffect(() => {
     if (periodMs === null || !isShowing) {
@@ -26,20 +28,24 @@ export function useNow(
     let timeout: ReturnType<typeof setTimeout>;
     function waitFrom(now: number, period: number): void {
       const due = now + msUntilNextBeat(now, period, beatEpochMs);
-      timeout = setTimeout(() => {
-        const woke = clock.now();
-        // A timeout can fire a moment early, when there is nothing new to draw.
-        if (woke >= due || woke < now) {
-          redraw();
-        }
-        waitFrom(woke, period);
-      }, due - now);
+      timeout = setTimeout(
+        () => {
+          const woke = clock.now();
+          // A timeout can fire a moment early, when there is nothing new to draw.
+          if (woke >= due || woke < now) {
+            redraw();
+          }
+          waitFrom(woke, period);
+        },
+        due - Math.max(now, clock.now()),
+      );
     }
-    waitFrom(clock.now(), periodMs);
+    // From the time that was drawn, since a beat may have passed before this runs.
+    waitFrom(readDrawnAt(), periodMs);
     return () => clearTimeout(timeout);
   }, [clock, periodMs, beatEpochMs, isShowing, deviceRevision]);
 
-  return clock.now();
+  return drawnAt;
 }
 
 export function useWallTime(periodMs: number): WallTime {
