@@ -4,7 +4,7 @@ import { useTranslation } from "react-i18next";
 import { View } from "react-native";
 
 import { saveLabelAtom } from "../atoms/labelActions";
-import { activeLabelsAtom } from "../atoms/labels";
+import { allLabelsAtom } from "../atoms/stored";
 import { fruitFor } from "../core/focus/fruits";
 import { type LabelProblem, suggestColor } from "../core/labels/labels";
 import { LABEL_COLOR_NAMES, LABEL_COLORS } from "../core/labels/palette";
@@ -24,12 +24,12 @@ interface LabelDialogProps {
 
 export function LabelDialog({ label, onClose }: LabelDialogProps): ReactNode {
   const { t } = useTranslation();
-  const activeLabels = useAtomValue(activeLabelsAtom);
+  // As they were on opening, so that saving does not change the suggested colour.
+  const [labels] = useState(useAtomValue(allLabelsAtom));
   const saveLabel = useSetAtom(saveLabelAtom);
   const [name, setName] = useState(label?.name ?? "");
-  const [color, setColor] = useState(
-    label?.color ?? suggestColor(activeLabels),
-  );
+  const [pickedColor, setPickedColor] = useState(label?.color);
+  const color = pickedColor ?? suggestColor(labels, name);
   const [problem, setProblem] = useState<LabelProblem | null>(null);
 
   async function save(): Promise<void> {
@@ -77,7 +77,7 @@ export function LabelDialog({ label, onClose }: LabelDialogProps): ReactNode {
           value: LABEL_COLORS[colorName],
           label: t(`labels.colors.${colorName}`),
         }))}
-        onChange={setColor}
+        onChange={setPickedColor}
       />
     </Dialog>
   );

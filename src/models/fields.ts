@@ -28,17 +28,19 @@ export function tidyText(text: string): string {
   return text.trim().normalize("NFC");
 }
 
+/** Spaces, and the zero-width marks that come along with pasted text. */
+const INVISIBLE_TEXT = /^[\s\u200B-\u200F\u202A-\u202E\u2060-\u2069]*$/;
+
 export type TextProblem = "empty" | "tooLong";
 
 export function findTextProblem(
   typed: string,
   maxLength: number,
 ): TextProblem | null {
-  const length = codePointLength(tidyText(typed));
-  if (length === 0) {
+  if (INVISIBLE_TEXT.test(typed)) {
     return "empty";
   }
-  return length > maxLength ? "tooLong" : null;
+  return codePointLength(tidyText(typed)) > maxLength ? "tooLong" : null;
 }
 
 export function integerBetween(

@@ -31,6 +31,7 @@ test("the first label becomes the selected one, and later ones follow in order",
 
 test.each([
   ["  ", "empty"],
+  ["\u200B \u200E", "empty"],
   ["🍅".repeat(20), "saved"],
   ["x".repeat(21), "tooLong"],
   [" STRASSE ", "taken"],

@@ -48,6 +48,19 @@ export function findLabelProblem(
     : findTextProblem(name, MAX_LABEL_NAME_LENGTH);
 }
 
+/** The label that adding this name brings back. */
+function findArchived(
+  labels: FocusLabel[],
+  name: string,
+): FocusLabel | undefined {
+  return labels.find(
+    (label) =>
+      label.archived &&
+      !label.deleted &&
+      isSameName(label.name, tidyText(name)),
+  );
+}
+
 /** The label to store: the edited one, an archived one brought back, or a new one. */
 export function labelFromDraft(
   labels: FocusLabel[],
@@ -60,13 +73,9 @@ export function labelFromDraft(
     archived: false,
     deleted: false,
   };
-  const previous = labels.find((label) =>
-    draft.id
-      ? label.id === draft.id
-      : label.archived &&
-        !label.deleted &&
-        isSameName(label.name, content.name),
-  );
+  const previous = draft.id
+    ? labels.find(({ id }) => id === draft.id)
+    : findArchived(labels, draft.name);
   if (previous) {
     return { ...previous, ...content, updatedAt: nextStamp(previous, now) };
   }
@@ -90,13 +99,16 @@ export function removedLabel(
   };
 }
 
-export function suggestColor(activeLabels: FocusLabel[]): string {
+export function suggestColor(labels: FocusLabel[], name: string): string {
+  const activeLabels = labels.filter(isActive);
   const colors = Object.values(LABEL_COLORS);
   // Steps of seven visit all twelve, and keep the first few far apart.
   const spread = colors.map((_, index) => colors[(index * 7) % colors.length]);
   return (
+    findArchived(labels, name)?.color ??
     spread.find((color) =>
       activeLabels.every((label) => label.color !== color),
-    ) ?? spread[activeLabels.length % spread.length]
+    ) ??
+    spread[activeLabels.length % spread.length]
   );
 }

@@ -68,6 +68,8 @@ export const labels = {
   confirmDelete: {
     title: "Delete “{{name}}”?",
     body: "If it has sessions, it is archived instead, so that your history keeps its name and colour.",
+    running:
+      "This ends the running session, which will not count. The label is archived, so your history keeps it.",
   },
   archived: "“{{name}}” is archived. Add its name again to bring it back.",
   colors: {

@@ -68,6 +68,8 @@ export const labels: Translation<typeof en.labels> = {
   confirmDelete: {
     title: "「{{name}}」を削除しますか？",
     body: "セッションがあるラベルはアーカイブされ、履歴には名前と色が残ります。",
+    running:
+      "進行中のセッションは終了し、集計されません。ラベルはアーカイブされ、履歴に残ります。",
   },
   archived: "「{{name}}」をアーカイブしました。同じ名前で追加すると戻せます。",
   colors: {

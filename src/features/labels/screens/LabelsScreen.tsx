@@ -5,6 +5,7 @@ import { useTranslation } from "react-i18next";
 import { deleteLabelAtom } from "../../../atoms/labelActions";
 import { activeLabelsAtom } from "../../../atoms/labels";
 import { noticeAtom } from "../../../atoms/notices";
+import { focusTimerAtom } from "../../../atoms/stored";
 import { ConfirmDialog } from "../../../components/ConfirmDialog";
 import { LabelDialog } from "../../../components/LabelDialog";
 import { NoLabelsState } from "../../../components/NoLabelsState";
@@ -19,6 +20,8 @@ type OpenDialog =
 export function LabelsScreen(): ReactNode {
   const { t } = useTranslation();
   const labels = useAtomValue(activeLabelsAtom);
+  const timer = useAtomValue(focusTimerAtom);
+  const runningId = timer.phase === "running" ? timer.session.labelId : null;
   const deleteLabel = useSetAtom(deleteLabelAtom);
   const notify = useSetAtom(noticeAtom);
   const [dialog, setDialog] = useState<OpenDialog | null>(null);
@@ -63,7 +66,11 @@ export function LabelsScreen(): ReactNode {
       {dialog?.kind === "delete" && (
         <ConfirmDialog
           title={t("labels.confirmDelete.title", { name: dialog.label.name })}
-          body={t("labels.confirmDelete.body")}
+          body={t(
+            dialog.label.id === runningId
+              ? "labels.confirmDelete.running"
+              : "labels.confirmDelete.body",
+          )}
           onConfirm={() => remove(dialog.label)}
           onClose={close}
         />
