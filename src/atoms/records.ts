@@ -3,6 +3,7 @@ import {
   recordOfRun,
   runTotalMs,
 } from "../core/stopwatch/records";
+import { pauseRun } from "../core/stopwatch/run";
 import { findFullHistory } from "../core/subscription/membership";
 import { deletionOf } from "../core/sync/tombstones";
 import { nextStamp } from "../core/time/units";
@@ -19,8 +20,8 @@ export const saveRunAtom = action(
     draft: RecordDraft,
     replacedId?: string,
   ) => {
-    const watch = get(activeRunAtom);
-    if (watch.state !== "paused" || runTotalMs(watch) === 0) {
+    const watch = pauseRun(get(activeRunAtom), now);
+    if (runTotalMs(watch) === 0) {
       return "nothingToSave" as const;
     }
     set(noteTimeAtom);

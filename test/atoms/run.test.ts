@@ -83,6 +83,13 @@ test("a split taken back joins the next one", async () => {
   expect(phone.get(activeRunAtom).splits).toEqual(splits([1000, 2500]));
 });
 
+test("a run that is still going is saved as it stands", async () => {
+  const phone = await splitAfter(1000);
+  await phone.pass(500);
+  await phone.do(saveRunAtom, { title: "Run", countsRemainder: false });
+  expect((await phone.stored()).records).toMatchObject([{ totalMs: 1500 }]);
+});
+
 describe("a double tap on Save", () => {
   test.each([
     [false, [10_000, 20_000, 30_000]],

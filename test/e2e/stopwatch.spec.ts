@@ -147,3 +147,30 @@ test("at 350 splits Split is disabled, every row has its own times, and they add
   await expect(app.id("stat-total")).toHaveText("16:00.75");
   await expect(app.id("record-remainder")).toHaveText("00:09.25");
 });
+
+test("the offer to save at 24 hours takes the place of Reset's question", async ({
+  app,
+}) => {
+  await app.startStopwatch();
+  await app.button("Reset").click();
+  await app.pass(DAY_MS);
+  await app.id("stopwatch-save-confirm").click();
+  await expect(app.dialog).toHaveCount(0);
+});
+
+test("turning the phone moves the tabs to the side, and keeps the run and a typed title", async ({
+  app,
+  page,
+}) => {
+  await app.startStopwatch();
+  await app.pass(5000);
+  await app.id("stopwatch-save").click();
+  await app.field.fill("Hills");
+  await page.setViewportSize({ width: 844, height: 390 });
+  await expect
+    .poll(async () => (await app.id("tab-settings").boundingBox())?.x)
+    .toBe(0);
+  await app.id("stopwatch-save-confirm").click();
+  await app.button("History").click();
+  await expect(app.id("history-row")).toHaveText(/^Hills00:05.00/);
+});

@@ -1,5 +1,5 @@
 import { atom, useAtomValue, useSetAtom } from "jotai";
-import { type ReactNode, useState } from "react";
+import { type ReactNode, useEffect, useState } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 
@@ -52,6 +52,9 @@ export function RunControls({ onSave }: { onSave(): void }): ReactNode {
     maxFontSizeMultiplier: 1.4,
     style: layout.fill,
   } as const;
+
+  // The offer to save at 24 hours takes the question's place.
+  useEffect(() => setIsResetting(false), [isAtTimeLimit]);
 
   function split(): void {
     changeRun(takeSplit);
