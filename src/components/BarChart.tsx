@@ -4,6 +4,7 @@ import { useTheme } from "react-native-paper";
 import Svg, { G, Line, Path, Text } from "react-native-svg";
 
 import { mixColors } from "../core/theme/color";
+import { estimateWidest } from "../core/theme/textWidth";
 import { fonts } from "../core/theme/tokens";
 import { durationTicks } from "../core/time/axis";
 import { groupBy } from "../core/util/collections";
@@ -36,14 +37,6 @@ interface BarChartProps {
   guide?: { ms: number; name: string };
 }
 
-/** SVG text cannot be measured before it is drawn. */
-function estimateWidth(text: string): number {
-  return sumBy(
-    [...text],
-    (character) => FONT_SIZE * (character > "ÿ" ? 1 : 0.58),
-  );
-}
-
 function columnPath(
   x: number,
   width: number,
@@ -71,14 +64,16 @@ function Plot({
     ),
     minTickMs,
   );
-  const left =
-    Math.max(...ticks.map((ms) => estimateWidth(formatTick(ms)))) + 6;
+  const left = estimateWidest(ticks.map(formatTick), FONT_SIZE) + 6;
   const slot = (width - left) / bars.length;
   const barWidth = Math.min(MAX_BAR_WIDTH, slot > 3 ? slot * 0.7 : slot);
   const yOf = (ms: number): number =>
     PLOT_BOTTOM - (ms / ticks[ticks.length - 1]) * (PLOT_BOTTOM - PLOT_TOP);
   const centerOf = (index: number): number => left + slot * (index + 0.5);
-  const nameWidth = Math.max(...bars.map(({ name }) => estimateWidth(name)));
+  const nameWidth = estimateWidest(
+    bars.map(({ name }) => name),
+    FONT_SIZE,
+  );
   const nameStep =
     NAME_STEPS.find((step) => step * slot >= nameWidth + (step > 1 ? 16 : 2)) ??
     bars.length;

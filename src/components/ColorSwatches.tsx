@@ -3,7 +3,7 @@ import { StyleSheet, View } from "react-native";
 import { useTheme } from "react-native-paper";
 
 import { prefersLightInk } from "../core/theme/color";
-import { radius, sizes } from "../core/theme/tokens";
+import { radius, sizes, spacing } from "../core/theme/tokens";
 import { Icon } from "./Icon";
 import { layout } from "./layout";
 import type { Choice } from "./OptionPicker";
@@ -55,7 +55,11 @@ export function ColorSwatches({
 }
 
 const styles = StyleSheet.create({
-  grid: { flexDirection: "row", flexWrap: "wrap" },
+  grid: {
+    flexDirection: "row",
+    flexWrap: "wrap",
+    marginHorizontal: -spacing.xs,
+  },
   cell: { width: "16.66%", minWidth: sizes.touch },
   swatch: {
     width: SWATCH_SIZE,

@@ -1,13 +1,17 @@
 import type { ReactNode } from "react";
-import { StyleSheet, View } from "react-native";
-import { Text } from "react-native-paper";
+import { StyleSheet, useWindowDimensions, View } from "react-native";
+import { Text, useTheme } from "react-native-paper";
 
 import type { LabelTotal } from "../core/focus/totals";
+import { estimateWidest } from "../core/theme/textWidth";
 import { spacing, tabularDigits } from "../core/theme/tokens";
 import { useFormats } from "../hooks/useFormats";
 import { Caption } from "./Caption";
 import { LabelDot } from "./LabelDot";
 import { layout } from "./layout";
+
+/** With less room than this, the figures go on a line of their own. */
+const MIN_NAME_WIDTH = 96;
 
 interface LabelTotalsProps {
   totals: LabelTotal[];
@@ -23,23 +27,42 @@ export function LabelTotals({
   formatTime,
 }: LabelTotalsProps): ReactNode {
   const formats = useFormats();
-  return totals.map((total) => (
+  const { fontScale } = useWindowDimensions();
+  const times = totals.map(({ seconds }) =>
+    (formatTime ?? formats.duration)(seconds),
+  );
+  // One width for all, so that the notes line up.
+  const fontSize = useTheme().fonts.titleSmall.fontSize * fontScale;
+  const timeWidth = estimateWidest(times, fontSize);
+
+  return totals.map((total, index) => (
     <View
       key={total.label.rank}
       accessible
       testID="label-total"
       style={styles.line}
     >
-      <View style={[layout.row, layout.shrink, layout.grow]}>
+      <View
+        style={[
+          layout.row,
+          layout.grow,
+          { flexBasis: MIN_NAME_WIDTH * fontScale },
+        ]}
+      >
         <LabelDot color={total.label.color} />
         <Text variant="bodyLarge" style={layout.shrink}>
           {total.label.name}
         </Text>
       </View>
-      {note && <Caption style={tabularDigits}>{note(total)}</Caption>}
-      <Text variant="titleSmall" style={styles.time}>
-        {(formatTime ?? formats.duration)(total.seconds)}
-      </Text>
+      <View style={layout.row}>
+        {note && <Caption style={tabularDigits}>{note(total)}</Caption>}
+        <Text
+          variant="titleSmall"
+          style={[styles.time, { minWidth: timeWidth }]}
+        >
+          {times[index]}
+        </Text>
+      </View>
     </View>
   ));
 }
@@ -81,7 +104,7 @@ const styles = StyleSheet.create({
     justifyContent: "flex-end",
     columnGap: spacing.md,
   },
-  time: { ...tabularDigits, minWidth: "27%", textAlign: "right" },
+  time: { ...tabularDigits, textAlign: "right" },
   legend: {
     flexDirection: "row",
     flexWrap: "wrap",

@@ -134,9 +134,9 @@ test("800 full records and 40,000 sessions go through the cloud and a backup fil
   // A diff of this much data would be unreadable, and slow to make.
   const isWhole = async () =>
     isDeepStrictEqual(sorted(await app.call("dump")), original);
-  const everything = "Added 5 labels, 40000 sessions, 800 records.";
+  const everything = "Added 5 labels, 40,000 sessions, 800 records.";
   const backup = await app.download(app.id("export-backup"));
-  await sync(app, "Uploaded 40805 items.");
+  await sync(app, "Uploaded 40,805 items.");
 
   await deleteData(app, "local");
   await sync(app, everything);

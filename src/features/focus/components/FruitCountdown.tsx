@@ -25,6 +25,27 @@ interface FruitCountdownProps extends FruitLook, Size {
   testID: string;
 }
 
+const LONGEST_DIGITS = "180:00";
+
+type Arrangement = Record<"fontSize" | "fruitSize" | "digitsWidth", number>;
+
+function stacked({ width, height }: Size): Arrangement {
+  const fontSize = Math.min(
+    fontSizeToFit(LONGEST_DIGITS, width),
+    height * 0.26,
+  );
+  const roomAbove = height - fontSize * HERO_LINE_HEIGHT;
+  const fruitSize = Math.min(width * 0.72, roomAbove * 0.86);
+  return { fontSize, fruitSize, digitsWidth: width };
+}
+
+function sideBySide({ width, height }: Size): Arrangement {
+  const fruitSize = height * 0.8;
+  const digitsWidth = Math.min(width - height, 2 * height);
+  const fontSize = fontSizeToFit(LONGEST_DIGITS, digitsWidth);
+  return { fontSize, fruitSize, digitsWidth };
+}
+
 export function FruitCountdown({
   remainingMs,
   width,
@@ -34,13 +55,13 @@ export function FruitCountdown({
 }: FruitCountdownProps): ReactNode {
   const { t } = useTranslation();
   const { colors } = useTheme();
-  const fontSize = Math.min(fontSizeToFit("180:00", width), height * 0.26);
-  const fruitSize = Math.min(
-    width * 0.72,
-    (height - fontSize * HERO_LINE_HEIGHT) * 0.86,
-  );
+  const isBeside = width > 2 * height;
+  const { fontSize, fruitSize, digitsWidth } = (
+    isBeside ? sideBySide : stacked
+  )({ width, height });
+
   return (
-    <>
+    <View style={[layout.center, isBeside && layout.row]}>
       <View style={layout.center}>
         <Glow {...look} size={fruitSize * GLOW_SCALE} />
         <View>
@@ -55,11 +76,11 @@ export function FruitCountdown({
           count: Math.ceil(remainingMs / MINUTE_MS),
         })}
         fontSize={fontSize}
-        width={width}
+        width={digitsWidth}
         color={colors.onSurface}
       >
         {countdownDigits(remainingMs)}
       </HeroDigits>
-    </>
+    </View>
   );
 }

@@ -2,7 +2,7 @@ import { useNavigation } from "@react-navigation/native";
 import { useAtomValue, useSetAtom } from "jotai";
 import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
-import { useWindowDimensions, View } from "react-native";
+import { StyleSheet, useWindowDimensions, View } from "react-native";
 
 import { isMemberAtom } from "../../../atoms/stored";
 import { manageSubscriptionAtom } from "../../../atoms/subscription";
@@ -10,6 +10,7 @@ import { layout } from "../../../components/layout";
 import { Message } from "../../../components/Message";
 import { PillButton } from "../../../components/PillButton";
 import { Screen, ScrollColumn } from "../../../components/Screen";
+import { spacing } from "../../../core/theme/tokens";
 import { useLeave } from "../../../hooks/useLeave";
 import { useStoreRequest } from "../../../hooks/useStoreRequest";
 import { Benefits } from "../components/Benefits";
@@ -45,7 +46,7 @@ export function PaywallScreen(): ReactNode {
           <OfferPanel status={store.status} onSubscribe={store.purchase} />
         )}
       </View>
-      <View style={[layout.wrap, layout.center]}>
+      <View style={[layout.wrap, layout.center, styles.links]}>
         {!isMember && (
           <PillButton
             tone="text"
@@ -80,3 +81,7 @@ export function PaywallScreen(): ReactNode {
     </Screen>
   );
 }
+
+const styles = StyleSheet.create({
+  links: { gap: 0, marginHorizontal: -spacing.base },
+});
