@@ -45,16 +45,28 @@ export const addSessionAtom = action(
 
 /** Edits the stored version, which a sync may have changed since it was shown. */
 async function revise(
-  { repository, commit }: ActionContext,
+  { get, repository, commit }: ActionContext,
   shown: FocusSession,
   edit: (stored: FocusSession) => SessionEntry,
 ): Promise<void> {
   const before = (await repository.readSessions([sessionMonth(shown)])).find(
     ({ id }) => id === shown.id,
   );
-  if (before) {
-    await commit({ sessions: [{ before, after: edit(before) }] });
+  if (!before) {
+    return;
   }
+  const after = edit(before);
+  const timer = get(focusTimerAtom);
+  // A break holds a copy of its session.
+  const isOnTimer =
+    timer.phase === "completed" && timer.session.id === after.id;
+  await commit({
+    sessions: [{ before, after }],
+    documents:
+      isOnTimer && !after.deleted
+        ? { focusTimer: { ...timer, session: after } }
+        : {},
+  });
 }
 
 export const relabelSessionAtom = action(

@@ -187,7 +187,7 @@ test("25 min paused from 09:10 to 09:15, over a kill, ends at 09:30 and counts 2
   await app.pass(15 * MINUTE_MS);
   await app.open("/calendar/2027-01-07");
   await expect(app.id("timeline-block")).toHaveAccessibleName(
-    "A, 09:00–09:30, 25 min",
+    "A, 09:00–09:30, 25 min, Paused for 5 min",
   );
 });
 
@@ -261,4 +261,26 @@ test("the screen stays on only with the setting, and only while the timer shows"
   await expect(keptAwake).toHaveCount(1);
   await app.id("tab-clock").click();
   await expect(keptAwake).toHaveCount(0);
+});
+
+test("a break past midnight shows the goal that its session counted for, and follows a new label", async ({
+  app,
+}) => {
+  await app.setTime("2027-01-07T23:50Z");
+  await app.openWith({ labels }, "/settings");
+  await app.picker("Daily goal").selectOption("30");
+  await app.id("tab-focus").click();
+  await app.startFocus();
+  await app.pass(26 * MINUTE_MS);
+  await expect(app.id("break-list")).toContainText(
+    "25 min of your 30 min goal",
+  );
+
+  await app.open("/calendar/2027-01-07");
+  await app.id("timeline-block").click();
+  await app.picker("Label").selectOption("B");
+  await app.button("Save").click();
+  await expect(app.dialog).toBeHidden();
+  await app.open("/focus");
+  await expect(app.text("B · 25 min")).toBeVisible();
 });

@@ -1,7 +1,7 @@
 import type { FocusSession } from "../../models/FocusSession";
-import { DAY_MS } from "../time/units";
+import { DAY_MS, SECOND_MS } from "../time/units";
 import { clamp, range } from "../util/numbers";
-import { stretchOfDay } from "./sessions";
+import { sessionStart } from "./sessions";
 
 const HALF_DAY_MS = DAY_MS / 2;
 
@@ -12,9 +12,10 @@ export interface DialArc {
   toDegrees: number;
 }
 
-/** One arc, or two for a session that crosses noon. */
+/** One arc, or two for a session that crosses noon. Paused time adds nothing to its length. */
 export function dialArcs(session: FocusSession): DialArc[] {
-  const { fromMs, toMs } = stretchOfDay(session);
+  const fromMs = sessionStart(session).msOfDay;
+  const toMs = fromMs + session.actualSeconds * SECOND_MS;
   return (["morning", "afternoon"] as const).flatMap((half, index) => {
     const [fromDegrees, toDegrees] = [fromMs, toMs].map((ms) =>
       clamp((ms / HALF_DAY_MS - index) * 360, 0, 360),

@@ -113,6 +113,16 @@ test("a session from 23:50 to 00:15 counts 25 min on its start day, and stops at
   ]);
 });
 
+test("a long pause does not lengthen a session's arc", () => {
+  const paused = session("A", "2027-01-07T09:00Z", 30, {
+    pausedMs: 480 * MINUTE_MS,
+    endedAt: "2027-01-07T17:30Z",
+  });
+  expect(dialArcs(paused)).toEqual([
+    { half: "morning", fromDegrees: 270, toDegrees: 285 },
+  ]);
+});
+
 test("a session over noon moves from the inner ring to the outer", () => {
   const [morning, afternoon] = dialArcs(session("A", "2027-01-07T11:30Z", 60));
   expect([morning.half, morning.fromDegrees, morning.toDegrees]).toEqual([

@@ -23,6 +23,8 @@ export const timeline = {
   empty:
     "No completed sessions on this day. Tap + to add one that you didn’t time.",
   session: "{{name}}, {{times}}, {{length}}",
+  future: "This day is still to come.",
+  paused: "Paused for {{length}}",
   endsNextDay: "{{times}}, ends next day",
   endsLater: "{{times}}, ends {{date}}",
   edit: "Edit session",
@@ -49,7 +51,7 @@ export const insights = {
   title: "Insights",
   period: "Period",
   kinds: { week: "Week", month: "Month", year: "Year" },
-  weekTitle: "{{first}} – {{last}}, {{year}}",
+  weekTitle: "{{first}} – {{last}}",
   total_one: "Total, in {{count, number}} session",
   total_other: "Total, in {{count, number}} sessions",
   dailyAverage: "Daily average",

@@ -14,10 +14,11 @@ export const time = {
     shortWeekdayAndDate: "EEE, MMM d, y",
     medium: "MMM d, y",
     short: "MMM d",
+    weekStart: "MMM d",
+    weekEnd: "MMM d, y",
     monthAndYear: "MMMM y",
     year: "y",
     shortMonth: "MMM",
-    monthInitial: "MMMMM",
     shortWeekday: "EEE",
   },
 };

@@ -16,6 +16,8 @@ export const timeline: Translation<typeof en.timeline> = {
   empty:
     "この日に完了したセッションはありません。計り忘れた分は＋から追加できます。",
   session: "{{name}}、{{times}}、{{length}}",
+  future: "この日はまだ先です。",
+  paused: "一時停止 {{length}}",
   endsNextDay: "{{times}}（翌日終了）",
   endsLater: "{{times}}（{{date}}終了）",
   edit: "セッションを編集",
@@ -43,7 +45,7 @@ export const insights: Translation<typeof en.insights> = {
   title: "統計",
   period: "期間",
   kinds: { week: "週", month: "月", year: "年" },
-  weekTitle: "{{first}}〜{{year}}{{last}}",
+  weekTitle: "{{first}}〜{{last}}",
   total_other: "合計（{{count, number}}回）",
   dailyAverage: "1日の平均",
   against: { week: "前週比", month: "前月比", year: "前年比" },

@@ -16,10 +16,11 @@ export const time: Translation<typeof en.time> = {
     shortWeekdayAndDate: "y年M月d日(EEE)",
     medium: "y年M月d日",
     short: "M月d日",
+    weekStart: "y年M月d日",
+    weekEnd: "M月d日",
     monthAndYear: "y年M月",
     year: "y年",
     shortMonth: "M月",
-    monthInitial: "M",
     shortWeekday: "EEE",
   },
 };

@@ -63,50 +63,54 @@ function Cell({
       testID={`day-${toIsoDate(day)}`}
       aria-label={spoken.filter(Boolean).join(", ")}
       onPress={() => navigation.navigate("Day", { date: toIsoDate(day) })}
-      style={[
-        styles.cell,
-        { backgroundColor: colors.elevation.level1 },
-        isToday && { borderColor: colors.primary },
-      ]}
+      style={styles.target}
     >
-      <Text
-        maxFontSizeMultiplier={1.5}
+      <View
         style={[
-          styles.date,
-          { color: isToday ? colors.primary : colors.onSurface },
+          styles.cell,
+          { backgroundColor: colors.elevation.level1 },
+          isToday && { borderColor: colors.primary },
         ]}
       >
-        {dateOfMonth(day)}
-      </Text>
-      <View style={styles.bar}>
-        {seconds > 0 && (
-          <Svg testID="day-bar" width={BAR_WIDTH} height={BAR_HEIGHT}>
-            {stackShares(totals, BAR_HEIGHT).map(({ label, top, height }) => (
-              <Rect
-                key={label.rank}
-                y={top}
-                width={BAR_WIDTH}
-                height={height}
-                fill={label.color}
-              />
-            ))}
-          </Svg>
+        <Text
+          maxFontSizeMultiplier={1.5}
+          style={[
+            styles.date,
+            { color: isToday ? colors.primary : colors.onSurface },
+          ]}
+        >
+          {dateOfMonth(day)}
+        </Text>
+        <View style={styles.bar}>
+          {seconds > 0 && (
+            <Svg testID="day-bar" width={BAR_WIDTH} height={BAR_HEIGHT}>
+              {stackShares(totals, BAR_HEIGHT).map(({ label, top, height }) => (
+                <Rect
+                  key={label.rank}
+                  y={top}
+                  width={BAR_WIDTH}
+                  height={height}
+                  fill={label.color}
+                />
+              ))}
+            </Svg>
+          )}
+        </View>
+        <Text
+          maxFontSizeMultiplier={1.2}
+          style={[styles.total, { color: colors.onSurfaceVariant }]}
+        >
+          {seconds > 0 ? formats.shortDuration(seconds) : " "}
+        </Text>
+        {isGoalMet && (
+          <View
+            testID="goal-mark"
+            style={[styles.goal, { backgroundColor: colors.elevation.level1 }]}
+          >
+            <Icon name="check-circle" size={14} color={colors.secondary} />
+          </View>
         )}
       </View>
-      <Text
-        maxFontSizeMultiplier={1.2}
-        style={[styles.total, { color: colors.onSurfaceVariant }]}
-      >
-        {seconds > 0 ? formats.shortDuration(seconds) : " "}
-      </Text>
-      {isGoalMet && (
-        <View
-          testID="goal-mark"
-          style={[styles.goal, { backgroundColor: colors.elevation.level1 }]}
-        >
-          <Icon name="check-circle" size={14} color={colors.secondary} />
-        </View>
-      )}
     </Touchable>
   );
 }
@@ -114,9 +118,8 @@ function Cell({
 export const DayCell = memo(Cell);
 
 const styles = StyleSheet.create({
+  target: { minWidth: 0, paddingHorizontal: 1.5 },
   cell: {
-    minWidth: 0,
-    marginHorizontal: 1.5,
     alignItems: "center",
     gap: 2,
     paddingVertical: 2,

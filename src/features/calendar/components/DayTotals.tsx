@@ -8,6 +8,7 @@ import {
   type ViewStyle,
 } from "react-native";
 
+import { todayAtom } from "../../../atoms/device";
 import { labelLookupAtom } from "../../../atoms/labels";
 import { Card } from "../../../components/Card";
 import { Figure } from "../../../components/Figure";
@@ -15,19 +16,23 @@ import { LabelLegend } from "../../../components/LabelTotals";
 import { layout } from "../../../components/layout";
 import { totalsByLabel, totalSeconds } from "../../../core/focus/totals";
 import { spacing } from "../../../core/theme/tokens";
+import type { Day } from "../../../core/time/days";
 import { useFormats } from "../../../hooks/useFormats";
 import type { FocusSession } from "../../../models/FocusSession";
 import { NothingYet } from "./NothingYet";
 
 export function DayTotals({
+  day,
   sessions,
   style,
 }: {
+  day: Day;
   sessions: FocusSession[];
   style: StyleProp<ViewStyle>;
 }): ReactNode {
   const { t } = useTranslation();
   const formats = useFormats();
+  const isFuture = day > useAtomValue(todayAtom);
   const labelOf = useAtomValue(labelLookupAtom);
   return (
     <ScrollView
@@ -37,7 +42,7 @@ export function DayTotals({
       contentContainerStyle={layout.column}
     >
       {sessions.length === 0 ? (
-        <NothingYet text={t("timeline.empty")} />
+        <NothingYet text={t(isFuture ? "timeline.future" : "timeline.empty")} />
       ) : (
         <Card style={styles.card}>
           <Figure

@@ -23,11 +23,11 @@ export function SessionBlock({
   onEdit,
 }: SessionBlockProps): ReactNode {
   const { t } = useTranslation();
-  const { color, ...text } = useSessionText()(session);
+  const { color, pause, ...text } = useSessionText()(session);
   return (
     <SwipeToDelete
       testID="timeline-block"
-      label={t("timeline.session", text)}
+      label={[t("timeline.session", text), pause].filter(Boolean).join(", ")}
       onPress={() => onEdit({ kind: "relabel", session })}
       onDelete={() => onEdit({ kind: "delete", session })}
     >
@@ -45,6 +45,7 @@ export function SessionBlock({
           <Text variant="bodySmall" style={tabularDigits}>
             {text.times}
           </Text>
+          {pause && <Text variant="bodySmall">{pause}</Text>}
         </View>
       </View>
     </SwipeToDelete>

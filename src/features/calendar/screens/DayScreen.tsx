@@ -57,6 +57,7 @@ function DayView({
         {(sessions) => (
           <View style={[layout.fill, isWide && styles.sideBySide]}>
             <DayTotals
+              day={day}
               sessions={sessions}
               style={isWide ? styles.totalsBeside : styles.totalsAbove}
             />

@@ -39,9 +39,8 @@ export function InsightsScreen(): ReactNode {
   const title =
     kind === "week"
       ? t("insights.weekTitle", {
-          first: formats.date(span.first, "short"),
-          last: formats.date(span.last, "short"),
-          year: formats.date(span.last, "year"),
+          first: formats.date(span.first, "weekStart"),
+          last: formats.date(span.last, "weekEnd"),
         })
       : formats.date(span.first, kind === "month" ? "monthAndYear" : "year");
 

@@ -52,10 +52,10 @@ function CompletedToday({ completed: { session } }: BreakProps): ReactNode {
   const formats = useFormats();
   const labelOf = useAtomValue(labelLookupAtom);
   const endDay = sessionEnd(session).day;
-  // A day either side: a session may have begun before midnight, and the break may pass it.
+  // A session that ended on that day may have begun before it.
   const query = useCountedSessions({
     first: Math.min(sessionDay(session), endDay - 1),
-    last: endDay + 1,
+    last: endDay,
   });
   return (
     <Loaded inline query={query}>
@@ -66,7 +66,7 @@ function CompletedToday({ completed: { session } }: BreakProps): ReactNode {
             note={({ count }) => t("focus.sessions", { count })}
             formatTime={formats.minutes}
           />
-          <GoalProgress sessions={sessions} />
+          <GoalProgress day={sessionDay(session)} sessions={sessions} />
         </Card>
       )}
     </Loaded>

@@ -3,7 +3,6 @@ import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { useTheme } from "react-native-paper";
 
-import { todayAtom } from "../../../atoms/device";
 import { focusPrefsAtom } from "../../../atoms/stored";
 import { Meter } from "../../../components/Meter";
 import {
@@ -11,21 +10,23 @@ import {
   meetsGoal,
   totalSeconds,
 } from "../../../core/focus/totals";
+import type { Day } from "../../../core/time/days";
 import { useFormats } from "../../../hooks/useFormats";
 import type { FocusSession } from "../../../models/FocusSession";
 
 export function GoalProgress({
+  day,
   sessions,
 }: {
+  day: Day;
   sessions: FocusSession[];
 }): ReactNode {
   const { t } = useTranslation();
   const { colors } = useTheme();
   const formats = useFormats();
-  const today = useAtomValue(todayAtom);
   const { dailyGoalMinutes } = useAtomValue(focusPrefsAtom);
   const seconds = totalSeconds(
-    countedSessions(sessions, { first: today, last: today }),
+    countedSessions(sessions, { first: day, last: day }),
   );
   const isMet = meetsGoal(seconds, dailyGoalMinutes);
   return (

@@ -74,7 +74,7 @@ export function IdleView(): ReactNode {
                   {t("focus.nothingToday")}
                 </Caption>
               )}
-              <GoalProgress sessions={sessions} />
+              <GoalProgress day={today} sessions={sessions} />
             </>
           )}
         </Loaded>
