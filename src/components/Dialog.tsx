@@ -1,4 +1,4 @@
-import type { PropsWithChildren, ReactNode } from "react";
+import { type PropsWithChildren, type ReactNode, useState } from "react";
 import { useTranslation } from "react-i18next";
 import { Keyboard, KeyboardAvoidingView, StyleSheet, View } from "react-native";
 import Modal from "react-native-modal";
@@ -9,6 +9,7 @@ import {
 } from "react-native-safe-area-context";
 
 import { radius, spacing } from "../core/theme/tokens";
+import { useIsWide } from "../hooks/useIsWide";
 import { useCoverScreen } from "./DialogLayer";
 import { FormScroller } from "./FormScroller";
 import { layout } from "./layout";
@@ -19,6 +20,8 @@ import { useTapGuard } from "./TapGuard";
 const ENTRANCE_MS = 120;
 const RISE = { from: { translateY: spacing.md }, to: { translateY: 0 } };
 const MAX_WIDTH = 520;
+/** A keyboard in landscape leaves less than this, so the buttons go beside the field. */
+const MIN_HEIGHT_TO_STACK = 240;
 
 interface DialogProps extends PropsWithChildren {
   title: string;
@@ -48,6 +51,8 @@ export function Dialog({
   const frame = useSafeAreaFrame();
   // The scale is 0 where the user has asked for less motion.
   const entranceMs = Math.max(1, ENTRANCE_MS * animation.scale);
+  const [isCramped, setIsCramped] = useState(false);
+  const isBeside = useIsWide() && isCramped;
   useCoverScreen();
   useTapGuard();
 
@@ -67,39 +72,47 @@ export function Dialog({
         onBackButtonPress={onClose}
         style={styles.modal}
       >
-        <KeyboardAvoidingView behavior="padding" style={styles.frame}>
+        <KeyboardAvoidingView behavior="padding" style={styles.room}>
           <View
-            role="dialog"
-            aria-modal
-            aria-label={title}
-            onAccessibilityEscape={onClose}
-            style={[
-              styles.card,
-              {
-                backgroundColor: colors.elevation.level1,
-                marginTop: insets.top + spacing.sm,
-                marginBottom: insets.bottom + spacing.sm,
-              },
-            ]}
+            style={[styles.room, layout.center, styles.frame]}
+            onLayout={({ nativeEvent }) =>
+              setIsCramped(nativeEvent.layout.height < MIN_HEIGHT_TO_STACK)
+            }
           >
-            <FormScroller style={styles.content}>
-              <Text
-                role="heading"
-                variant="titleLarge"
-                maxFontSizeMultiplier={1.5}
-              >
-                {title}
-              </Text>
-              <NoticeBar place="dialog" />
-              {children}
-            </FormScroller>
-            <View style={[layout.wrap, styles.actions]}>
-              <PillButton
-                tone="text"
-                label={closeLabel ?? t("common.cancel")}
-                onPress={onClose}
-              />
-              {actions}
+            <View
+              role="dialog"
+              aria-modal
+              aria-label={title}
+              onAccessibilityEscape={onClose}
+              style={[
+                styles.card,
+                isBeside && layout.panes,
+                {
+                  backgroundColor: colors.elevation.level1,
+                  marginTop: insets.top + spacing.sm,
+                  marginBottom: insets.bottom + spacing.sm,
+                },
+              ]}
+            >
+              <FormScroller style={styles.content}>
+                <Text
+                  role="heading"
+                  variant="titleLarge"
+                  maxFontSizeMultiplier={1.5}
+                >
+                  {title}
+                </Text>
+                <NoticeBar place="dialog" />
+                {children}
+              </FormScroller>
+              <View style={[layout.wrap, styles.actions]}>
+                <PillButton
+                  tone="text"
+                  label={closeLabel ?? t("common.cancel")}
+                  onPress={onClose}
+                />
+                {actions}
+              </View>
             </View>
           </View>
         </KeyboardAvoidingView>
@@ -110,13 +123,8 @@ export function Dialog({
 
 const styles = StyleSheet.create({
   modal: { margin: 0 },
-  frame: {
-    flex: 1,
-    alignItems: "center",
-    justifyContent: "center",
-    paddingHorizontal: spacing.base,
-    pointerEvents: "box-none",
-  },
+  room: { flex: 1, pointerEvents: "box-none" },
+  frame: { paddingHorizontal: spacing.base },
   card: {
     flexShrink: 1,
     width: "100%",
@@ -127,6 +135,7 @@ const styles = StyleSheet.create({
   content: { gap: spacing.md, padding: spacing.lg, paddingBottom: spacing.xs },
   actions: {
     justifyContent: "flex-end",
+    alignContent: "flex-end",
     paddingHorizontal: spacing.base,
     paddingTop: spacing.md,
     paddingBottom: spacing.base,

@@ -12,6 +12,8 @@ import {
   type ViewProps,
 } from "react-native";
 
+import { spacing } from "../core/theme/tokens";
+
 export const FieldRefContext = createContext<Ref<View>>(null);
 
 /** Lets a control hold the form still while it is dragged. */
@@ -19,26 +21,29 @@ export const ScrollLockContext = createContext<(isLocked: boolean) => void>(
   () => undefined,
 );
 
-/** Scrolls to its text field when the keyboard takes some of its height. */
+/** Scrolls to its text field when the keyboard takes some of its room. */
 export function FormScroller({ style, children }: ViewProps): ReactNode {
   const scroller = useRef<ScrollView>(null);
   const content = useRef<View>(null);
   const field = useRef<View>(null);
   const [isLocked, setIsLocked] = useState(false);
-  const lastHeight = useRef(0);
+  const lastSize = useRef({ width: 0, height: 0 });
 
   function keepFieldInView({
     nativeEvent: { layout },
   }: LayoutChangeEvent): void {
-    if (layout.height < lastHeight.current && content.current) {
+    const hasShrunk =
+      layout.height < lastSize.current.height ||
+      layout.width < lastSize.current.width;
+    if (hasShrunk && content.current) {
       field.current?.measureLayout(content.current, (_x, y, _width, height) =>
         scroller.current?.scrollTo({
-          y: Math.max(0, y + height - layout.height),
+          y: Math.max(0, y + height + spacing.base - layout.height),
           animated: false,
         }),
       );
     }
-    lastHeight.current = layout.height;
+    lastSize.current = layout;
   }
 
   return (

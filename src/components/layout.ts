@@ -5,6 +5,7 @@ import { sizes, spacing } from "../core/theme/tokens";
 /** Arrangements that most screens use. */
 export const layout = StyleSheet.create({
   fill: { flex: 1 },
+  panes: { flex: 1, flexDirection: "row" },
   grow: { flexGrow: 1 },
   shrink: { flexShrink: 1 },
   center: { alignItems: "center", justifyContent: "center" },

@@ -48,10 +48,16 @@ for (const name of [
     await page.setViewportSize({ width: 320, height: 568 });
     await playScene(SCENES[name], app, t);
     await app.field.click();
-    await page.setViewportSize({ width: 320, height: 300 });
-    await expect(app.field).toBeInViewport({ ratio: 0.99 });
-    await expect(app.dialog.getByRole("button").last()).toBeInViewport({
-      ratio: 1,
-    });
+    for (const room of [
+      { width: 320, height: 300 },
+      { width: 844, height: 180 },
+      { width: 568, height: 120 },
+    ]) {
+      await page.setViewportSize(room);
+      await expect(app.field).toBeInViewport({ ratio: 0.99 });
+      await expect(app.dialog.getByRole("button").last()).toBeInViewport({
+        ratio: 1,
+      });
+    }
   });
 }
