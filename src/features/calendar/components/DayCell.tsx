@@ -2,7 +2,7 @@ import { useNavigation } from "@react-navigation/native";
 import { useAtomValue } from "jotai";
 import { memo, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
-import { StyleSheet, Text, View } from "react-native";
+import { StyleSheet, Text, useWindowDimensions, View } from "react-native";
 import { useTheme } from "react-native-paper";
 import Svg, { Rect } from "react-native-svg";
 
@@ -17,18 +17,15 @@ import {
   totalsByLabel,
   totalSeconds,
 } from "../../../core/focus/totals";
-import {
-  fonts,
-  radius,
-  spacing,
-  tabularDigits,
-} from "../../../core/theme/tokens";
+import { fonts, radius, tabularDigits } from "../../../core/theme/tokens";
 import { dateOfMonth, type Day, toIsoDate } from "../../../core/time/days";
 import { useFormats } from "../../../hooks/useFormats";
 import type { FocusSession } from "../../../models/FocusSession";
 
 const BAR_WIDTH = 26;
 const BAR_HEIGHT = 42;
+/** On a phone in landscape a day lies flat, so that most of the month shows. */
+const FLAT_ASPECT = 1.7;
 
 function Cell({
   day,
@@ -41,6 +38,8 @@ function Cell({
   const { colors } = useTheme();
   const navigation = useNavigation();
   const formats = useFormats();
+  const { width, height } = useWindowDimensions();
+  const isFlat = width > height * FLAT_ASPECT;
   const isToday = useAtomValue(todayAtom) === day;
   const totals = totalsByLabel(sessions, useAtomValue(labelLookupAtom));
   const seconds = totalSeconds(sessions);
@@ -70,6 +69,7 @@ function Cell({
           styles.cell,
           { backgroundColor: colors.elevation.level1 },
           isToday && { borderColor: colors.primary },
+          isFlat && styles.flat,
         ]}
       >
         <Text
@@ -81,35 +81,42 @@ function Cell({
         >
           {dateOfMonth(day)}
         </Text>
-        <View style={styles.bar}>
-          {seconds > 0 && (
-            <Svg testID="day-bar" width={BAR_WIDTH} height={BAR_HEIGHT}>
-              {stackShares(totals, BAR_HEIGHT).map(({ label, top, height }) => (
-                <Rect
-                  key={label.rank}
-                  y={top}
-                  width={BAR_WIDTH}
-                  height={height}
-                  fill={label.color}
-                />
-              ))}
-            </Svg>
+        <View>
+          <View style={styles.bar}>
+            {seconds > 0 && (
+              <Svg testID="day-bar" width={BAR_WIDTH} height={BAR_HEIGHT}>
+                {stackShares(totals, BAR_HEIGHT).map(
+                  ({ label, top, height }) => (
+                    <Rect
+                      key={label.rank}
+                      y={top}
+                      width={BAR_WIDTH}
+                      height={height}
+                      fill={label.color}
+                    />
+                  ),
+                )}
+              </Svg>
+            )}
+          </View>
+          {isGoalMet && (
+            <View
+              testID="goal-mark"
+              style={[
+                styles.goal,
+                { backgroundColor: colors.elevation.level1 },
+              ]}
+            >
+              <Icon name="check-circle" size={14} color={colors.secondary} />
+            </View>
           )}
-        </View>
+        </View>{" "}
         <Text
           maxFontSizeMultiplier={1.2}
           style={[styles.total, { color: colors.onSurfaceVariant }]}
         >
           {seconds > 0 ? formats.shortDuration(seconds) : " "}
         </Text>
-        {isGoalMet && (
-          <View
-            testID="goal-mark"
-            style={[styles.goal, { backgroundColor: colors.elevation.level1 }]}
-          >
-            <Icon name="check-circle" size={14} color={colors.secondary} />
-          </View>
-        )}
       </View>
     </Touchable>
   );
@@ -127,7 +134,19 @@ const styles = StyleSheet.create({
     borderColor: "transparent",
     borderRadius: radius.md,
   },
-  date: { fontFamily: fonts.semiBold, fontSize: 13, lineHeight: 16 },
+  flat: {
+    flexDirection: "row",
+    flexWrap: "wrap",
+    justifyContent: "space-evenly",
+    gap: 0,
+  },
+  date: {
+    minWidth: 18,
+    textAlign: "center",
+    fontFamily: fonts.semiBold,
+    fontSize: 13,
+    lineHeight: 16,
+  },
   bar: {
     width: BAR_WIDTH,
     height: BAR_HEIGHT,
@@ -137,14 +156,15 @@ const styles = StyleSheet.create({
   total: {
     ...tabularDigits,
     fontFamily: fonts.regular,
+    minWidth: 24,
+    textAlign: "center",
     fontSize: 11,
     lineHeight: 14,
   },
   goal: {
     position: "absolute",
-    top: spacing.base + 2,
-    left: "50%",
-    marginLeft: 5,
+    top: -2,
+    right: -6,
     borderRadius: radius.pill,
   },
 });

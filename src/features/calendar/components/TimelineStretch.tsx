@@ -1,18 +1,25 @@
 import type { PropsWithChildren, ReactNode } from "react";
 import { useTranslation } from "react-i18next";
-import { type DimensionValue, StyleSheet, Text, View } from "react-native";
+import {
+  type DimensionValue,
+  StyleSheet,
+  Text,
+  useWindowDimensions,
+  View,
+} from "react-native";
 import { useTheme } from "react-native-paper";
 
 import { LabelDot } from "../../../components/LabelDot";
 import type { Stretch } from "../../../core/focus/timeline";
 import { fonts, spacing, tabularDigits } from "../../../core/theme/tokens";
 import { DAY_MS, HOUR_MS, MINUTE_MS } from "../../../core/time/units";
-import { range } from "../../../core/util/numbers";
+import { clamp, range } from "../../../core/util/numbers";
 import { useFormats } from "../../../hooks/useFormats";
 import { useWallTime } from "../../../hooks/useNow";
 
 const HOUR_HEIGHT = 56;
 const GUTTER_WIDTH = 60;
+const MAX_GUTTER_SCALE = 1.4;
 const MARK_HEIGHT = 20;
 const NOW_DOT_SIZE = 10;
 
@@ -27,7 +34,10 @@ function positionOf(
   return { top: `${((ms - fromMs) / (toMs - fromMs)) * 100}%` };
 }
 
-function NowMarker(stretch: Stretch): ReactNode {
+function NowMarker({
+  lineX,
+  ...stretch
+}: Stretch & { lineX: number }): ReactNode {
   const { t } = useTranslation();
   const { colors } = useTheme();
   const formats = useFormats();
@@ -41,7 +51,11 @@ function NowMarker(stretch: Stretch): ReactNode {
       role="img"
       aria-label={t("timeline.now", { time: formats.timeOfDay(msOfDay) })}
       testID="now-marker"
-      style={[styles.mark, styles.now, positionOf(msOfDay, stretch)]}
+      style={[
+        styles.mark,
+        { left: lineX + 1 - NOW_DOT_SIZE / 2 },
+        positionOf(msOfDay, stretch),
+      ]}
     >
       <LabelDot color={colors.primary} size={NOW_DOT_SIZE} />
       <View
@@ -63,6 +77,8 @@ export function TimelineStretch({
 }: PropsWithChildren<Stretch & { isToday: boolean }>): ReactNode {
   const { colors } = useTheme();
   const formats = useFormats();
+  const { fontScale } = useWindowDimensions();
+  const lineX = GUTTER_WIDTH * clamp(fontScale, 1, MAX_GUTTER_SCALE);
   const { fromMs, toMs } = stretch;
   const hours = range(
     Math.ceil(fromMs / HOUR_MS),
@@ -77,8 +93,11 @@ export function TimelineStretch({
           style={[styles.mark, positionOf(hour * HOUR_MS, stretch)]}
         >
           <Text
-            maxFontSizeMultiplier={1.1}
-            style={[styles.hour, { color: colors.onSurfaceVariant }]}
+            maxFontSizeMultiplier={MAX_GUTTER_SCALE}
+            style={[
+              styles.hour,
+              { width: lineX - spacing.xs, color: colors.onSurfaceVariant },
+            ]}
           >
             {formats.hour(hour)}
           </Text>
@@ -87,9 +106,19 @@ export function TimelineStretch({
           />
         </View>
       ))}
-      <View style={[styles.line, { backgroundColor: colors.outlineVariant }]} />
-      {isToday && <NowMarker {...stretch} />}
-      <View style={[styles.lane, { minHeight: heightOf(toMs - fromMs) }]}>
+      <View
+        style={[
+          styles.line,
+          { left: lineX, backgroundColor: colors.outlineVariant },
+        ]}
+      />
+      {isToday && <NowMarker lineX={lineX} {...stretch} />}
+      <View
+        style={{
+          marginLeft: lineX + spacing.md,
+          minHeight: heightOf(toMs - fromMs),
+        }}
+      >
         {children}
       </View>
     </View>
@@ -108,7 +137,6 @@ const styles = StyleSheet.create({
   },
   hour: {
     ...tabularDigits,
-    width: GUTTER_WIDTH - spacing.xs,
     paddingRight: spacing.xs,
     textAlign: "right",
     fontFamily: fonts.regular,
@@ -119,10 +147,7 @@ const styles = StyleSheet.create({
     position: "absolute",
     top: 0,
     bottom: 0,
-    left: GUTTER_WIDTH,
     width: 2,
   },
-  now: { left: GUTTER_WIDTH + 1 - NOW_DOT_SIZE / 2 },
   nowRule: { height: 2 },
-  lane: { marginLeft: GUTTER_WIDTH + spacing.md },
 });

@@ -55,7 +55,7 @@ function DayView({
       </View>
       <Loaded query={query}>
         {(sessions) => (
-          <View style={[layout.fill, isWide && styles.sideBySide]}>
+          <View style={isWide ? layout.panes : layout.fill}>
             <DayTotals
               day={day}
               sessions={sessions}
@@ -89,7 +89,6 @@ export function DayScreen({ route, navigation }: DayScreenProps): ReactNode {
 }
 
 const styles = StyleSheet.create({
-  sideBySide: { flexDirection: "row" },
   totalsAbove: { flexGrow: 0, maxHeight: "50%" },
   totalsBeside: { flexGrow: 0, width: "38%" },
 });

@@ -49,7 +49,7 @@ export function FaceEditorScreen(): ReactNode {
       exit="close"
       footer={!isWide && saveButton}
     >
-      <View style={[layout.fill, isWide && styles.sideBySide]}>
+      <View style={isWide ? layout.panes : layout.fill}>
         <View
           style={[
             styles.preview,
@@ -79,7 +79,6 @@ export function FaceEditorScreen(): ReactNode {
 }
 
 const styles = StyleSheet.create({
-  sideBySide: { flexDirection: "row" },
   preview: {
     gap: spacing.md,
     paddingHorizontal: spacing.base,

@@ -34,7 +34,7 @@ export function FocusStage({
     </FitBox>
   );
   return (
-    <View style={styles.stage}>
+    <View style={layout.panes}>
       {isWide && hero}
       <View style={layout.fill}>
         <ScrollView
@@ -52,7 +52,6 @@ export function FocusStage({
 }
 
 const styles = StyleSheet.create({
-  stage: { flex: 1, flexDirection: "row" },
   heroBeside: { flex: 1, margin: spacing.sm },
   body: {
     flexGrow: 1,

@@ -35,7 +35,7 @@ export function StopwatchScreen(): ReactNode {
         />
       }
     >
-      <View style={styles.panes}>
+      <View style={layout.panes}>
         <View style={layout.fill}>
           <View
             style={[layout.column, isWide ? layout.fill : styles.panelAbove]}
@@ -53,6 +53,5 @@ export function StopwatchScreen(): ReactNode {
 }
 
 const styles = StyleSheet.create({
-  panes: { flex: 1, flexDirection: "row" },
   panelAbove: { height: "25%" },
 });

@@ -11,6 +11,7 @@ import { Message } from "../../../components/Message";
 import { PillButton } from "../../../components/PillButton";
 import { Screen, ScrollColumn } from "../../../components/Screen";
 import { spacing } from "../../../core/theme/tokens";
+import { useIsWide } from "../../../hooks/useIsWide";
 import { useLeave } from "../../../hooks/useLeave";
 import { useStoreRequest } from "../../../hooks/useStoreRequest";
 import { Benefits } from "../components/Benefits";
@@ -27,7 +28,8 @@ export function PaywallScreen(): ReactNode {
   const manage = useSetAtom(manageSubscriptionAtom);
   const leave = useLeave();
   const store = useStoreRequest((wasAskedFor) => wasAskedFor && leave());
-  const isPinned = height / fontScale >= MIN_HEIGHT_TO_PIN;
+  const isWide = useIsWide();
+  const isPinned = !isWide && height / fontScale >= MIN_HEIGHT_TO_PIN;
 
   const offer = (
     <View>
@@ -75,13 +77,25 @@ export function PaywallScreen(): ReactNode {
       exit="close"
       footer={isPinned && offer}
     >
-      <ScrollColumn>
-        <Benefits>{!isPinned && offer}</Benefits>
-      </ScrollColumn>
+      <View style={layout.panes}>
+        <View style={layout.fill}>
+          <ScrollColumn>
+            <Benefits>{!isPinned && !isWide && offer}</Benefits>
+          </ScrollColumn>
+        </View>
+        {isWide && (
+          <View style={layout.fill}>
+            <ScrollColumn>
+              <View style={styles.offerBeside}>{offer}</View>
+            </ScrollColumn>
+          </View>
+        )}
+      </View>
     </Screen>
   );
 }
 
 const styles = StyleSheet.create({
+  offerBeside: { flexGrow: 1, justifyContent: "center" },
   links: { gap: 0, marginHorizontal: -spacing.base },
 });
