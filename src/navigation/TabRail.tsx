@@ -1,15 +1,19 @@
 import type { BottomTabBarProps } from "@react-navigation/bottom-tabs";
 import type { ReactNode } from "react";
-import { StyleSheet, View } from "react-native";
+import { StyleSheet, useWindowDimensions, View } from "react-native";
 import { Badge, Text, useTheme } from "react-native-paper";
 
 import { layout } from "../components/layout";
 import { radius, spacing } from "../core/theme/tokens";
 import { TabButton, TabIcon, useTabs } from "./tabParts";
 
+/** With less, labels would squeeze the two panes beside the rail. */
+const MIN_WIDTH_FOR_LABELS = 720;
+
 /** The tabs down the side of a wide window, where height is scarce. */
 export function TabRail(props: BottomTabBarProps): ReactNode {
   const { colors } = useTheme();
+  const hasLabels = useWindowDimensions().width >= MIN_WIDTH_FOR_LABELS;
   const { top, left, bottom } = props.insets;
   return (
     <View
@@ -37,13 +41,15 @@ export function TabRail(props: BottomTabBarProps): ReactNode {
             <TabIcon name={tab.key} isActive={tab.isActive} />
             <Badge visible={tab.isRunning} size={6} style={styles.badge} />
           </View>
-          <Text
-            variant="labelMedium"
-            maxFontSizeMultiplier={1.3}
-            style={!tab.isActive && { color: colors.onSurfaceVariant }}
-          >
-            {tab.title}
-          </Text>
+          {hasLabels && (
+            <Text
+              variant="labelMedium"
+              maxFontSizeMultiplier={1.3}
+              style={!tab.isActive && { color: colors.onSurfaceVariant }}
+            >
+              {tab.title}
+            </Text>
+          )}
         </TabButton>
       ))}
     </View>
@@ -56,7 +62,7 @@ const styles = StyleSheet.create({
     flexBasis: 76,
     flexShrink: 1,
     gap: spacing.xs,
-    paddingHorizontal: spacing.md,
+    paddingHorizontal: spacing.sm,
   },
   indicator: { width: 56, height: 32, borderRadius: radius.pill },
   badge: { position: "absolute", top: spacing.xs, right: spacing.md },

@@ -38,8 +38,8 @@ function Cell({
   const { colors } = useTheme();
   const navigation = useNavigation();
   const formats = useFormats();
-  const { width, height } = useWindowDimensions();
-  const isFlat = width > height * FLAT_ASPECT;
+  const room = useWindowDimensions();
+  const isFlat = room.width > room.height * FLAT_ASPECT;
   const isToday = useAtomValue(todayAtom) === day;
   const totals = totalsByLabel(sessions, useAtomValue(labelLookupAtom));
   const seconds = totalSeconds(sessions);
