@@ -36,7 +36,7 @@ export function ColorSwatches({
                 layout.center,
                 styles.swatch,
                 isChosen && styles.chosen,
-                { backgroundColor: color, borderColor: colors.surfaceDisabled },
+                { backgroundColor: color, borderColor: colors.outlineVariant },
               ]}
             >
               {isChosen && (

@@ -3,6 +3,7 @@ import { ScrollView, StyleSheet, View } from "react-native";
 import { Text, useTheme } from "react-native-paper";
 
 import { radius, spacing } from "../core/theme/tokens";
+import { useIsWide } from "../hooks/useIsWide";
 import { Caption } from "./Caption";
 import { FruitDrawing, type FruitLook } from "./fruit/FruitDrawing";
 import { layout } from "./layout";
@@ -24,8 +25,15 @@ export function EmptyState({
   ...look
 }: EmptyStateProps): ReactNode {
   const { colors } = useTheme();
+  const isWide = useIsWide();
   return (
-    <ScrollView contentContainerStyle={[layout.center, styles.state]}>
+    <ScrollView
+      contentContainerStyle={[
+        isWide && layout.row,
+        layout.center,
+        styles.state,
+      ]}
+    >
       <View
         style={[
           layout.center,
@@ -35,7 +43,7 @@ export function EmptyState({
       >
         <FruitDrawing {...look} size={DISC_SIZE * 0.72} />
       </View>
-      <View style={styles.words}>
+      <View style={[styles.words, isWide && layout.shrink]}>
         <Text role="heading" variant="titleLarge" style={layout.centerText}>
           {title}
         </Text>
@@ -49,15 +57,7 @@ export function EmptyState({
 }
 
 const styles = StyleSheet.create({
-  // Side by side where there is the width for it, which a phone in landscape needs.
-  state: {
-    flexGrow: 1,
-    flexDirection: "row",
-    flexWrap: "wrap",
-    alignContent: "center",
-    gap: spacing.lg,
-    padding: spacing.lg,
-  },
+  state: { flexGrow: 1, gap: spacing.lg, padding: spacing.lg },
   disc: { width: DISC_SIZE, height: DISC_SIZE, borderRadius: radius.pill },
   words: {
     width: 340,

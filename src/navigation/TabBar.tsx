@@ -7,7 +7,7 @@ import { layout } from "../components/layout";
 import { TabButton, TabIcon, useTabs } from "./tabParts";
 
 /** The narrowest bar that holds every label at its usual size. */
-const SNUG_WIDTH = 280;
+const SNUG_WIDTH = 310;
 
 export function TabBar(props: BottomTabBarProps): ReactNode {
   const { colors } = useTheme();

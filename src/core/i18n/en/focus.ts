@@ -58,7 +58,7 @@ export const labels = {
   unknown: "Unknown label",
   empty: {
     title: "What will you focus on?",
-    body: "Labels such as Study, Work or Reading show how your day divides. Each colour ripens its own fruit.",
+    body: "Labels such as Study, Work or Reading show how your day divides. A label’s colour picks the fruit that ripens.",
   },
   problems: {
     empty: "Give the label a name.",

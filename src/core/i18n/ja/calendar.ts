@@ -32,7 +32,7 @@ export const timeline: Translation<typeof en.timeline> = {
     hour: "開始（時）",
     minute: "開始（分）",
     problems: {
-      future: "未来に終わるセッションは追加できません。",
+      future: "終了が未来の時刻になります。",
       skippedTime:
         "この時刻は夏時間の切り替えで存在しません。別の時刻を選んでください。",
       overlaps: "「{{name}}」（{{times}}）と重なっています。",

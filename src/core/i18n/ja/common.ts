@@ -37,7 +37,7 @@ export const faults: Translation<typeof en.faults> = {
   link: "この端末には、開けるアプリがありません。",
   alerts: "通知を設定できませんでした。タイマーはそのまま動きます。",
   read: {
-    title: "データを読み込めませんでした",
+    title: "データを読み込めません",
     body: "データは失われていません。少し待ってから、もう一度お試しください。",
   },
   crash: {
@@ -49,7 +49,7 @@ export const faults: Translation<typeof en.faults> = {
     body: "このデータは新しいバージョンのRipenで保存されています。更新すると、そのまま開けます。",
   },
   damage: {
-    title: "読み込めないデータがありました",
+    title: "一部のデータを読めません",
     body: "読み込めない項目を退避し、残りはすべて開きました。対象は次のとおりです。",
     parts: {
       settings: "設定",

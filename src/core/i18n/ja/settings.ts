@@ -33,7 +33,7 @@ export const settings: Translation<typeof en.settings> = {
   supportSubject: "Ripen {{version}}",
   about: "このアプリについて",
   version: "バージョン{{version}}",
-  promise: "アカウントも、サーバーも、データ収集もありません。",
+  promise: "アカウント・サーバー・データ収集なし",
 };
 
 export const data: Translation<typeof en.data> = {

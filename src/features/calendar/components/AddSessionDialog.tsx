@@ -108,7 +108,7 @@ export function AddSessionDialog({
           value={form.hour}
           options={range(0, 24).map((value) => ({
             value,
-            label: formats.hour(value),
+            label: formats.hour(value).replace(":00", ""),
           }))}
           onChange={(hour) => edit({ hour })}
         />

@@ -7,7 +7,14 @@ import Svg, { Circle, G, Path, Text } from "react-native-svg";
 
 import { labelLookupAtom } from "../../../atoms/labels";
 import { handDegrees } from "../../../core/faces/handDegrees";
-import { around, spoke, toSvgPath, turned } from "../../../core/faces/paths";
+import {
+  ALL_HOURS,
+  around,
+  QUARTER_HOURS,
+  spoke,
+  toSvgPath,
+  turned,
+} from "../../../core/faces/paths";
 import {
   type DialArc,
   dialArcs,
@@ -16,7 +23,6 @@ import {
 import { totalSeconds } from "../../../core/focus/totals";
 import { fonts } from "../../../core/theme/tokens";
 import { DAY_MS, MINUTE_MS } from "../../../core/time/units";
-import { range } from "../../../core/util/numbers";
 import { polar } from "../../../core/util/polar";
 import { useFormats } from "../../../hooks/useFormats";
 import { useWallTime } from "../../../hooks/useNow";
@@ -27,6 +33,12 @@ const RING_WIDTH = 12;
 const FACE_RADIUS = 71.5;
 /** A one-minute session is half a degree, which would not show. */
 const MIN_ARC_DEGREES = 1;
+/** Below this, the rings' names and twelve numerals would be too small to read. */
+const SMALL_SIZE = 240;
+const NUMERALS = {
+  usual: { hours: ALL_HOURS, reach: 54, size: 11 },
+  small: { hours: QUARTER_HOURS, reach: 51, size: 17 },
+};
 
 function arcPath({ half, fromDegrees, toDegrees }: DialArc): string {
   const r = RING_RADIUS[half];
@@ -68,7 +80,11 @@ export function DayDial({
   const { colors } = useTheme();
   const formats = useFormats();
   const labelOf = useAtomValue(labelLookupAtom);
-  const freeDegrees = findFreeDegrees(sessions.flatMap(dialArcs));
+  const isSmall = size < SMALL_SIZE;
+  const freeDegrees = isSmall
+    ? undefined
+    : findFreeDegrees(sessions.flatMap(dialArcs));
+  const numerals = NUMERALS[isSmall ? "small" : "usual"];
 
   return (
     <View
@@ -98,15 +114,20 @@ export function DayDial({
             [RING_RADIUS.morning, RING_RADIUS.afternoon].map((ring, half) => {
               const [x, y] = polar(ring, freeDegrees);
               return (
-                <Text key={ring} x={x} y={y + 2} fontSize={5.6}>
+                <Text key={ring} x={x} y={y + 2.2} fontSize={6.2}>
                   {formats.dayPeriod((half * DAY_MS) / 2)}
                 </Text>
               );
             })}
-          {range(1, 13).map((hour) => {
-            const [x, y] = polar(54, hour * 30);
+          {numerals.hours.map((hour) => {
+            const [x, y] = polar(numerals.reach, hour * 30);
             return (
-              <Text key={hour} x={x} y={y + 3.9} fontSize={11}>
+              <Text
+                key={hour}
+                x={x}
+                y={y + numerals.size * 0.355}
+                fontSize={numerals.size}
+              >
                 {String(hour)}
               </Text>
             );

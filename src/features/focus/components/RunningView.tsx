@@ -66,7 +66,11 @@ export function RunningView({ running }: { running: RunningFocus }): ReactNode {
             <View
               style={[styles.tag, dark && { backgroundColor: colors.backdrop }]}
             >
-              <Text variant="titleMedium" style={layout.centerText}>
+              <Text
+                variant="titleMedium"
+                maxFontSizeMultiplier={1.5}
+                style={layout.centerText}
+              >
                 {paused
                   ? t("focus.paused")
                   : t("focus.endsAt", { time: endTime })}

@@ -7,7 +7,7 @@ import {
   useEffect,
 } from "react";
 import { useTranslation } from "react-i18next";
-import { StyleSheet } from "react-native";
+import { StyleSheet, useWindowDimensions } from "react-native";
 import { useTheme } from "react-native-paper";
 
 import { digitThemeAtom, readRun, settleRunAtom } from "../../../atoms/run";
@@ -20,6 +20,7 @@ import {
   lastSplitMs,
   zeroEpochMs,
 } from "../../../core/stopwatch/run";
+import { estimateWidest } from "../../../core/theme/textWidth";
 import { radius, spacing } from "../../../core/theme/tokens";
 import { elapsedDigits } from "../../../core/time/digits";
 import { useNow } from "../../../hooks/useNow";
@@ -27,6 +28,7 @@ import type { ActiveStopwatch } from "../../../models/ActiveStopwatch";
 
 /** 31 updates a second: smooth to the eye, at half the work of every frame. */
 const UPDATE_MS = 32;
+const MIN_DETAIL_SIZE = 15;
 
 const ElapsedContext = createContext(0);
 
@@ -52,6 +54,13 @@ function Lines({
   const splitName = isAtSplitLimit(watch)
     ? t("history.detail.remainder")
     : t("stopwatch.currentSplit", { number: splits.length + 1 });
+  const detailSize = Math.min(
+    Math.max(
+      MIN_DETAIL_SIZE * useWindowDimensions().fontScale,
+      fontSize * 0.27,
+    ),
+    width / estimateWidest([`${splitName} · 00:00:00.00`], 1),
+  );
   return (
     <>
       <HeroDigits
@@ -68,7 +77,7 @@ function Lines({
         <HeroDigits
           testID="current-split"
           aria-hidden={isRunning}
-          fontSize={Math.max(15, Math.round(fontSize * 0.27))}
+          fontSize={Math.floor(detailSize)}
           color={colors.detail}
           width={width}
         >

@@ -2,10 +2,12 @@ import { useNavigation } from "@react-navigation/native";
 import { useAtomValue } from "jotai";
 import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
+import { View } from "react-native";
 
 import { isMemberAtom } from "../../../atoms/stored";
 import { Caption } from "../../../components/Caption";
 import { Dialog } from "../../../components/Dialog";
+import { layout } from "../../../components/layout";
 import { PillButton } from "../../../components/PillButton";
 import { StoreStatus } from "../../../components/StoreStatus";
 import {
@@ -60,16 +62,20 @@ export function FullHistoryDialog({
               memberLimit: MEMBER_RECORD_LIMIT,
             })}
           </Caption>
-          <PillButton
-            label={t("subscription.subscribe")}
-            onPress={onSubscribe}
-          />
-          <PillButton
-            tone="tonal"
-            label={t("subscription.restore")}
-            disabled={store.status === "waiting"}
-            onPress={store.restore}
-          />
+          <View style={layout.wrap}>
+            <PillButton
+              style={layout.grow}
+              label={t("subscription.subscribe")}
+              onPress={onSubscribe}
+            />
+            <PillButton
+              tone="tonal"
+              label={t("subscription.restore")}
+              disabled={store.status === "waiting"}
+              onPress={store.restore}
+              style={layout.grow}
+            />
+          </View>
           <StoreStatus status={store.status} />
           <Caption variant="bodyLarge">
             {oldest

@@ -1,6 +1,6 @@
 import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
-import { StyleSheet, View } from "react-native";
+import { StyleSheet, useWindowDimensions, View } from "react-native";
 import { useTheme } from "react-native-paper";
 import Svg, { Path, Text } from "react-native-svg";
 
@@ -11,7 +11,7 @@ import { layout } from "../../../../components/layout";
 import { sessionDay } from "../../../../core/focus/sessions";
 import { totalSeconds } from "../../../../core/focus/totals";
 import { mixColors } from "../../../../core/theme/color";
-import { fonts, spacing } from "../../../../core/theme/tokens";
+import { fonts, sizes, spacing } from "../../../../core/theme/tokens";
 import {
   dateOfMonth,
   type Day,
@@ -52,6 +52,8 @@ export function HeatMap({
   const { t } = useTranslation();
   const { colors } = useTheme();
   const formats = useFormats();
+  // The map's text grows with the map, which is nearly twice as wide in a full column.
+  const fontSize = useWindowDimensions().width < sizes.column ? 11 : 7.5;
   const secondsByDay = new Map(
     [...groupBy(sessions, sessionDay)].map(([day, group]) => [
       day,
@@ -82,7 +84,7 @@ export function HeatMap({
             <Text
               key={month}
               y={row * CELL_HEIGHT + 11}
-              fontSize={11}
+              fontSize={fontSize}
               fontFamily={fonts.regular}
               fill={colors.onSurfaceVariant}
             >
