@@ -30,6 +30,7 @@ const tenIds = records(10)
 test("a double tap on Save does not replace the oldest record", async ({
   app,
 }) => {
+  await app.page.setViewportSize({ width: 320, height: 568 });
   await app.openWith({ records: records(10) }, "/stopwatch");
   await app.startStopwatch();
   await app.splitAfterEach([5000]);
