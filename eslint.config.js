@@ -73,6 +73,11 @@ module.exports = [
           message:
             "Hermes caches the time zone. Use core/time with the clock's offset.",
         },
+        {
+          selector:
+            "JSXElement[openingElement.name.name!=/^(Text|Caption|HeroDigits)$/] > :matches(JSXText[value=/\\S/], JSXExpressionContainer[expression.type=/Literal$/])",
+          message: "A phone draws text only inside <Text>.",
+        },
       ],
     },
   },

@@ -110,7 +110,7 @@ function Cell({
               <Icon name="check-circle" size={14} color={colors.secondary} />
             </View>
           )}
-        </View>{" "}
+        </View>
         <Text
           maxFontSizeMultiplier={1.2}
           style={[styles.total, { color: colors.onSurfaceVariant }]}
